@@ -1,5 +1,8 @@
+import { Directory, Paths } from 'expo-file-system';
+import { Platform } from 'react-native';
+
 /**
- * The local module as Android runs it, less the erasing. Use it with
+ * The local module as each phone runs it, less the erasing. Use it with
  * `jest.mock('@/modules/scraps-native', () => require('@/testing/native/scraps-native'))`.
  */
 const initial = () => ({
@@ -16,10 +19,22 @@ export const androidSystem = {
     ...initial(),
     reset() {
         Object.assign(androidSystem, initial());
+        backgroundTasks.clear();
     },
 };
 
-export const scrapsNative: typeof import('@/modules/scraps-native').scrapsNative = {
+/** iOS's open background tasks. Clearing the set expires them. */
+export const backgroundTasks = new Set<number>();
+
+const ios = {
+    beginBackgroundTask() {
+        backgroundTasks.add(++started);
+        return started;
+    },
+    endBackgroundTask: (id) => void backgroundTasks.delete(id),
+};
+
+const android = {
     async armEraser() {
         androidSystem.timesArmed += 1;
     },
@@ -39,4 +54,13 @@ export const scrapsNative: typeof import('@/modules/scraps-native').scrapsNative
         }
         return [...androidSystem.countdowns.keys()];
     },
+};
+
+export const scrapsNative = {
+    async listFolder() {
+        const folder = new Directory(Paths.document, 'scraps');
+        folder.create({ idempotent: true });
+        return folder.list().map((item) => item.name);
+    },
+    ...Platform.select({ ios, android }),
 };
