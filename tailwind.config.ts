@@ -8,7 +8,7 @@ const sizes = Object.entries(typeScale).map(([name, [size, line]]) => [
 ]);
 
 export default {
-    content: ['./{app,components,features,theme}/**/*.tsx'],
+    content: ['./{app,commands,components,features,theme}/**/*.tsx'],
     presets: [require('nativewind/preset')],
     darkMode: 'class',
     theme: {

@@ -1,6 +1,6 @@
-import { showNote } from '@/components/toast';
+import { showToast } from '@/components/toast';
 import { isLive } from '@/core/rules/lifetime';
-import { linkedScrapId } from '@/core/rules/links';
+import { linkTarget } from '@/core/rules/links';
 import { core } from '@/stores/core';
 import { go } from '@/stores/screen';
 import { closeSheet } from '@/stores/sheet';
@@ -16,12 +16,14 @@ export function openLink(link: string): void {
         });
         return;
     }
-    const id = linkedScrapId(link);
+    const target = linkTarget(link);
+    const id = target?.to === 'scrap' ? target.id : null;
     const scrap = id === null ? undefined : entries.get(id)?.scrap;
     const live = scrap && isLive(scrap, Date.now());
     closeSheet();
     const grid = { name: 'Tabs', params: { screen: 'Scraps' } };
     const routes = live ? [grid, { name: 'Detail', params: { id } }] : [grid];
     go((navigator) => navigator.reset({ routes }));
-    if (!live) showNote({ text: id ? 'That photo is gone' : 'That link does not lead to a photo' });
+    if (!live)
+        showToast({ text: id ? 'That photo is gone' : 'That link does not lead to a photo' });
 }

@@ -1,10 +1,13 @@
 import { createCore } from '@/core';
 import { ports } from '@/platform';
 import { runInBackground } from '@/platform/background';
-import { connectCore, core } from '@/stores/core';
+import { connectCore } from '@/stores/core';
+import { connectServices } from '@/stores/services';
 
-/** The one place where the platform's parts meet the core. Neither loads until it is first used. */
+/** The one place where the platform's parts meet the core. */
 export function startCore(): void {
-    connectCore(() => createCore(ports));
-    runInBackground(() => core().catchUp());
+    const core = createCore(ports);
+    connectCore(core);
+    connectServices(ports);
+    runInBackground(core.catchUp);
 }

@@ -4,6 +4,7 @@ import { followImports } from '@/features/share-import/follow-imports';
 import { core } from '@/stores/core';
 import { useInForeground } from '@/stores/foreground';
 import { showTab } from '@/stores/screen';
+import { services } from '@/stores/services';
 import { usePreload } from './deferred';
 import { openLink } from './routing';
 
@@ -12,10 +13,11 @@ export function Upkeep(): null {
     const inForeground = useInForeground();
     useEffect(() => {
         if (!inForeground) return;
-        core().enterForeground().catch(core().warn);
+        core().enterForeground().catch(services().warn);
         return core().enterBackground;
     }, [inForeground]);
-    useEffect(() => core().onLink(openLink), []);
+    useEffect(() => services().device.onLink(openLink), []);
+    useEffect(() => services().alerts.onTap(openLink), []);
     useEffect(() => followImports(() => showTab('Scraps')), []);
     const shooting = useShooting();
     usePreload(inForeground && !shooting);

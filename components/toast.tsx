@@ -3,15 +3,15 @@ import { cx } from 'class-variance-authority';
 import type { ReactNode } from 'react';
 import { AccessibilityInfo, Pressable, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { AccessRefusal, causeOf } from '@/core/errors';
+import { AccessRefusal, causeOf, Expired } from '@/core/errors';
 import { SECOND } from '@/core/rules/units';
-import { core } from '@/stores/core';
+import { services } from '@/stores/services';
 import { Label } from './label';
 
 /** They all share it, so one toast replaces the last. */
 const ID = 'toast';
 
-interface Note {
+export interface Toast {
     text: string;
     detail?: string;
     /** Red, and shown for longer. */
@@ -24,16 +24,16 @@ interface Note {
     lasting?: boolean;
 }
 
-export const hideNote = () => toast.remove(ID);
+export const hideToast = () => toast.remove(ID);
 
-function NoteCard({ text, detail, problem, picture, action, testID = 'toast' }: Note) {
+function ToastCard({ text, detail, problem, picture, action, testID = 'toast' }: Toast) {
     const tone = problem ? 'white' : 'card';
     return (
         <Pressable
             testID={testID}
             role="button"
             onPress={() => {
-                hideNote();
+                hideToast();
                 action?.run();
             }}
             className={cx(
@@ -62,20 +62,23 @@ function NoteCard({ text, detail, problem, picture, action, testID = 'toast' }: 
     );
 }
 
-export function showNote(note: Note): void {
-    const seconds = note.lasting ? Number.POSITIVE_INFINITY : note.problem ? 10 : 4;
-    toast(<NoteCard {...note} />, { id: ID, duration: seconds * SECOND });
-    AccessibilityInfo.announceForAccessibility([note.text, note.detail].filter(Boolean).join('. '));
+export function showToast(content: Toast): void {
+    const seconds = content.lasting ? Number.POSITIVE_INFINITY : content.problem ? 10 : 4;
+    toast(<ToastCard {...content} />, { id: ID, duration: seconds * SECOND });
+    AccessibilityInfo.announceForAccessibility(
+        [content.text, content.detail].filter(Boolean).join('. ')
+    );
 }
 
 /** Makes the handler for a rejected action: it says what failed, and why. */
-export const showFailure = (text: string) => (error: unknown) => {
-    const run = error instanceof AccessRefusal ? core().device.openSettings : null;
-    showNote({
+export const showFailure = (text: string, action?: Toast['action']) => (error: unknown) => {
+    if (error instanceof Expired) return showToast({ text: error.message });
+    const run = error instanceof AccessRefusal ? services().device.openSettings : null;
+    showToast({
         text,
         detail: causeOf(error),
         problem: true,
-        action: run && { label: 'Settings', run },
+        action: run ? { label: 'Settings', run } : action,
     });
 };
 

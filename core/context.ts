@@ -1,19 +1,21 @@
 import pLimit from 'p-limit';
-import { Refusal } from './errors';
+import { Refusal, TimedOut } from './errors';
 import type { Ports } from './ports';
-import type { PendingImport } from './records/file-names';
 import { createLedger } from './records/ledger';
 import { createMarkers } from './records/markers';
 import type { Entry } from './records/schema';
 import { isLive } from './rules/lifetime';
-import { createShotGate } from './shot-gate';
+import { MINUTE, SECOND } from './rules/units';
 import { createState, STORAGE_PROBLEMS } from './state';
+
+/** Longer than the 15 s for which Android's geocoder can hold up any other call. */
+const USUAL_DEADLINE = 20 * SECOND;
 
 /** What all the actions of one core share. */
 export function createContext(ports: Ports) {
     const state = createState();
     const queue = pLimit(1);
-    const inbox: PendingImport[] = [];
+    const prompts = pLimit(1);
 
     function requireStorage(): void {
         const { storage } = state.getState();
@@ -25,21 +27,26 @@ export function createContext(ports: Ports) {
     const ctx = {
         ...ports,
         state,
-        ledger: createLedger(ports.records, state),
+        ledger: createLedger(ports, state),
         markers: createMarkers(ports.files),
-        shots: createShotGate(ports.clock),
+        /** Lets one picture be taken at a time. */
+        camera: pLimit(1),
         /** Lets one image be decoded at a time. */
         decoder: pLimit(1),
+        /** Each press that is not stored yet, by id, with the record planned for it. */
+        shots: new Map<string, Entry | null>(),
         /** Ids whose files are being written outside a turn, which an audit must spare. */
         inFlight: new Set<string>(),
-        /** Every inbox file that may exist, so that an erasure finds its own with no listing. */
-        inbox,
+        /** Deleted Scraps, each with the time until which Undo can bring it back. */
+        undoable: new Map<string, number>(),
+        inForeground: false,
         /** Something may have been left behind, so the next sweep starts with an audit. */
         untidy: false,
         queue,
         requireStorage,
+        isReady: () => state.getState().storage === 'ready',
 
-        /** Runs `action` alone. Nothing that waits for a person or a sensor belongs in one. */
+        /** Runs `action` alone. It may wait for files and records, and for nothing else. */
         turn<T>(action: (now: number) => Promise<T>): Promise<T> {
             return queue(() => {
                 requireStorage();
@@ -63,6 +70,30 @@ export function createContext(ports: Ports) {
                 }
             );
         },
+
+        /** Every wait outside a turn goes through this. `who` starts the message. */
+        withDeadline<T>(who: string, call: Promise<T>, ms = USUAL_DEADLINE): Promise<T> {
+            return new Promise((resolve, reject) => {
+                let late = false;
+                const cancel = ports.clock.after(ms, () => {
+                    late = true;
+                    reject(new TimedOut(`${who} did not answer. Try again.`));
+                });
+                void call.then(resolve, reject).then(() => {
+                    cancel();
+                    // A late answer can leave a file that nobody is waiting for.
+                    ctx.untidy ||= late;
+                });
+            });
+        },
+
+        /** Shows permission prompts one at a time, since Android drops a second. */
+        prompt<T>(ask: () => Promise<T>): Promise<T> {
+            return prompts(() => ctx.withDeadline('The permission prompt', ask(), 2 * MINUTE));
+        },
+
+        /** Resolves when the prompts asked for so far have been answered. */
+        afterPrompts: (): Promise<void> => prompts(() => undefined),
     };
     return ctx;
 }

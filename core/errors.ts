@@ -4,6 +4,16 @@ export class Refusal extends Error {}
 /** The user can mend it in the system's settings. */
 export class AccessRefusal extends Refusal {}
 
+/** The photo went before an action on it could finish. */
+export class Expired extends Refusal {
+    constructor() {
+        super('This photo has expired');
+    }
+}
+
+/** A call to the system passed its deadline. It may still take effect. */
+export class TimedOut extends Refusal {}
+
 /** As iOS, Android, SQLite and browsers word it. */
 const FULL_DISK = /ENOSPC|No space left|enough space|out of space|disk is full|QuotaExceeded/i;
 

@@ -1,112 +1,90 @@
-import pLimit from 'p-limit';
 import { lookUpAddress } from './actions/address';
 import { capture, type TakePhoto } from './actions/capture';
-import { deleteScrap } from './actions/erase';
+import { deleteScraps, undoDelete } from './actions/delete';
 import { extend, keepFor } from './actions/extend';
-import { importShare } from './actions/import-share';
 import { createLocating } from './actions/locate';
-import { reportImport } from './actions/merge';
-import { cancelReminder, setReminder, topUpReminder } from './actions/remind';
+import { setNote } from './actions/note';
+import { cancelReminder, pressButton, setReminder, topUpReminder } from './actions/remind';
 import { createSaving } from './actions/save';
+import { requestAlerts, saveSettings } from './actions/settings';
 import { createThumbnailer } from './actions/thumbnails';
 import { type Context, createContext } from './context';
-import { causeOf } from './errors';
+import { createInbox } from './inbox';
 import { createLifecycle } from './lifecycle';
 import type { Ports } from './ports';
-import type { Entry, Settings } from './records/schema';
+import type { ReminderTime } from './rules/reminders';
 
 /** The app without its screens. One instance serves them and the background task. */
 export function createCore(ports: Ports) {
     const ctx = createContext(ports);
     const lifecycle = createLifecycle(ctx);
+    const { afterChange } = lifecycle;
     const makeThumbnails = createThumbnailer(ctx);
-    const { locate, fixAtHand } = createLocating(ctx);
-    const imports = pLimit(1);
-    let started = false;
+    const locating = createLocating(ctx, afterChange);
+    const inbox = createInbox(ctx, afterChange);
 
-    /** Whatever is called first, the load takes the first turn. */
-    function start(): void {
-        if (!started) lifecycle.catchUp().catch(ctx.warn);
-        started = true;
+    /** Lets `work` finish, even if the phone is locked meanwhile. */
+    function toTheEnd<T>(work: Promise<T>): Promise<T> {
+        return work.finally(ports.background.keepRunning());
     }
 
-    /** Resolves once the change is stored. The system is brought into line afterwards. */
+    /** Resolves once the change is stored. The system and the thumbnails follow afterwards. */
     function action<Args extends unknown[], Result>(
         run: (ctx: Context, ...args: Args) => Promise<Result>
     ) {
+        const followUp = () => Promise.all([afterChange(), makeThumbnails()]);
         return (...args: Args): Promise<Result> => {
-            start();
-            return run(ctx, ...args).finally(() => void lifecycle.afterChange());
+            const stored = run(ctx, ...args);
+            void toTheEnd(stored.then(followUp, followUp));
+            return stored;
         };
     }
 
-    const receive = action(importShare);
+    const takeInShares = () => inbox.takeIn().then(makeThumbnails);
+
+    /** The inbox and the thumbnails wait for the load, but not for the system's alerts. */
+    async function enterForeground(): Promise<void> {
+        await Promise.all([lifecycle.enterForeground(), takeInShares()]);
+    }
 
     return {
         state: ctx.state,
 
-        catchUp(): Promise<void> {
-            started = true;
-            return lifecycle.catchUp();
+        /** Either this or `catchUp` loads the store, so one of them comes before any action. */
+        enterForeground,
+        enterBackground: () => void toTheEnd(lifecycle.enterBackground()).catch(ctx.warn),
+        /** For the background task. Shares are not examined, as nobody would see the report. */
+        async catchUp(): Promise<void> {
+            await Promise.all([lifecycle.catchUp(), inbox.receive()]);
         },
-        async enterForeground(): Promise<void> {
-            started = true;
-            await lifecycle.enterForeground();
-            if (ctx.state.getState().storage === 'ready') void makeThumbnails();
-        },
-        enterBackground: lifecycle.enterBackground,
+        /** Gives up the records that cannot be read. Their photos are adopted by their markers. */
+        rebuildStorage: () => lifecycle.discardUnreadable().then(enterForeground),
+        /** Takes in each share as it arrives. Returns the way to stop. */
+        receiveShares: () => ports.shares.onArrival(() => void takeInShares()),
 
-        async capture(take: TakePhoto, reminderMinutes: number | null = null): Promise<Entry> {
-            start();
-            const entry = await capture(ctx, { take, reminderMinutes, fixAtHand });
-            lifecycle.afterScreen(() => {
-                void lifecycle.afterChange();
-                void locate(entry.scrap);
-                void makeThumbnails();
-            });
-            return entry;
-        },
+        /** Call it when the viewfinder opens, and what it returns when that closes. */
+        warmUpLocation: locating.warmUp,
+        /** The entry has no reminder if the end that was asked for has come too near. */
+        capture: action((_, take: TakePhoto, reminderTime: ReminderTime | null = null) =>
+            capture(ctx, { take, reminderTime, locating, afterChange })
+        ),
         extend: action(extend),
         keepFor: action(keepFor),
-        deleteScrap: action(deleteScrap),
+        deleteScraps: action(deleteScraps),
+        undoDelete: action(undoDelete),
+        setNote: action(setNote),
         setReminder: action(setReminder),
         topUpReminder: action(topUpReminder),
         cancelReminder: action(cancelReminder),
-        saveSettings: action((_, change: Partial<Settings>) =>
-            ctx.turn(() => ctx.ledger.saveSettings(change))
-        ),
-        /** Prompts only someone who has never been asked. Resolves once the state has the answer. */
-        async requestAlerts(): Promise<void> {
-            if ((await ports.alerts.access()) === 'unasked') await ports.alerts.requestAccess();
-            await lifecycle.afterChange();
-        },
-        requestExactAlarms: action(() => ports.alerts.requestExactAlarms()),
+        pressButton: action(pressButton),
+        saveToLibrary: action(createSaving()),
+        saveSettings: action(saveSettings),
         lookUpAddress: (id: string) => lookUpAddress(ctx, id),
-        saveToLibrary: createSaving(ctx),
 
-        /** Imports each share as it arrives. Returns the way to stop. */
-        receiveShares: () =>
-            ports.shares.listen(
-                (delivery) => void imports(() => receive(delivery)),
-                (error) => reportImport(ctx, 0, [`The share was not added. ${causeOf(error)}`])
-            ),
-
-        /** Links from the lock screen, from alerts and from other apps. Returns the way to stop. */
-        onLink(open: (link: string) => void): () => void {
-            const stops = [ports.device.onLink(open), ports.alerts.onTap(open)];
-            return () => {
-                for (const stop of stops) stop();
-            };
-        },
-
-        usedBytes: () => ports.files.usedBytes(),
-        freeBytes: () => ports.files.freeBytes(),
-        canGeocode: ports.geocoder.available,
-        countdownLimitMs: ports.countdowns.maxDurationMs,
-        device: ports.device,
-        images: ports.images,
-        maps: ports.maps,
-        warn: ports.warn,
+        /** Prompts only someone who has never been asked. Resolves once the state has the answer. */
+        requestAlerts: () => requestAlerts(ctx).then(afterChange),
+        requestExactAlarms: action(() => ports.alerts.requestExactAlarms()),
+        afterPrompts: ctx.afterPrompts,
     };
 }
 

@@ -1,8 +1,9 @@
-import { audit, clearCaches } from './actions/audit';
-import { sweep } from './actions/sweep';
+import { audit, clearWorkFiles } from './actions/audit';
+import { eraseByMarkers, sweep } from './actions/sweep';
 import type { Context } from './context';
 import { createReconciler } from './reconcile';
 import { NewerFormat } from './records/codec';
+import { lastCallTime } from './rules/last-call';
 import { standingReminder } from './rules/reminders';
 import { MINUTE } from './rules/units';
 
@@ -11,44 +12,45 @@ const SWEEP_EVERY = MINUTE;
 /** Loads the store, then keeps it swept and the system reconciled for as long as the app runs. */
 export function createLifecycle(ctx: Context) {
     const reconcile = createReconciler(ctx);
-    let claim: Promise<void> | null = null;
-    let inForeground = false;
+    let claimed = false;
     let sweptAt = 0;
     let cancelTimer = () => {};
-    const putOff: (() => void)[] = [];
 
-    function runPutOff(): void {
-        for (const run of putOff.splice(0)) run();
-    }
-
-    /** A read that fails is not an empty store: nothing is written until one succeeds. */
+    /** A read that fails is not an empty store: no record is written until one succeeds. */
     async function loadAndAudit(): Promise<void> {
-        const loaded = ctx.state.getState().storage === 'ready';
+        const loaded = ctx.isReady();
         try {
-            claim ??= ctx.records.claim(() => ctx.state.setState({ storage: 'elsewhere' }));
-            await claim;
+            if (!claimed) {
+                await ctx.records.claim(() => ctx.state.setState({ storage: 'elsewhere' }));
+            }
+            claimed = true;
             if (!loaded) await ctx.ledger.load();
-            await audit(ctx, await ctx.files.list());
+            await audit(ctx);
         } catch (error) {
             ctx.warn(error);
             ctx.untidy = true;
             if (loaded) return;
-            ctx.state.setState({ storage: error instanceof NewerFormat ? 'newer' : 'unreadable' });
+            const newer = error instanceof NewerFormat;
+            ctx.state.setState({ storage: newer ? 'newer' : 'unreadable' });
+            if (claimed && !newer) await ctx.attempt(eraseByMarkers(ctx));
         }
     }
 
-    /** Wakes at the next expiry or reminder moment, and at least once a minute. */
+    /** Wakes at the next moment that matters, and at least once a minute. */
     function setTimer(): void {
         cancelTimer();
-        const { storage, entries } = ctx.state.getState();
-        if (!inForeground || storage !== 'ready') return;
+        if (!ctx.inForeground) return;
+        const { entries, settings } = ctx.state.getState();
         const now = ctx.clock.now();
-        let next = Math.min(sweptAt, now) + SWEEP_EVERY;
+        const since = Math.min(sweptAt, now);
+        let next = since + SWEEP_EVERY;
         const wakeBy = (at: number) => {
-            if (at < next && at > sweptAt) next = at;
+            if (at < next && at > since) next = at;
         };
+        ctx.undoable.forEach(wakeBy);
         for (const entry of entries.values()) {
             wakeBy(entry.scrap.expiresAt);
+            if (settings.lastCallEnabled) wakeBy(lastCallTime(entry.scrap));
             const reminder = standingReminder(entry);
             if (!reminder) continue;
             wakeBy(reminder.alertAt);
@@ -61,38 +63,40 @@ export function createLifecycle(ctx: Context) {
 
     async function tidy({ withAudit = true, renew = false }): Promise<void> {
         if (withAudit) await ctx.queue(loadAndAudit);
-        if (ctx.state.getState().storage !== 'ready') return;
         sweptAt = ctx.clock.now();
         setTimer();
-        await Promise.all([reconcile({ renew }), sweep(ctx), withAudit && clearCaches(ctx)]);
+        if (!ctx.isReady()) return;
+        await Promise.all([reconcile({ renew }), sweep(ctx), withAudit && clearWorkFiles(ctx)]);
     }
 
     return {
-        /** All the upkeep, once, without starting a timer: for launch and the background task. */
+        /** All the upkeep, once: for launch and the background task. */
         catchUp: () => tidy({}),
 
         enterForeground(): Promise<void> {
-            inForeground = true;
+            ctx.inForeground = true;
             return tidy({ renew: true });
         },
 
-        enterBackground(): void {
-            inForeground = false;
+        /** Leaving the app ends Undo. */
+        async enterBackground(): Promise<void> {
+            ctx.inForeground = false;
             cancelTimer();
-            runPutOff();
+            if (ctx.undoable.size === 0) return;
+            ctx.undoable.clear();
+            await sweep(ctx);
         },
 
-        /** Lets the screen answer first. Not in the background, where Android stops all timers. */
-        afterScreen(run: () => void): void {
-            putOff.push(run);
-            if (inForeground) ctx.clock.after(0, runPutOff);
-            else runPutOff();
-        },
-
-        /** Follows every change to the records or the permissions. */
+        /** Follows every change to the records or the permissions. It never rejects. */
         async afterChange(): Promise<void> {
-            await reconcile();
             setTimer();
+            if (ctx.isReady()) await reconcile();
         },
+
+        discardUnreadable: () =>
+            ctx.queue(async () => {
+                const unreadable = ctx.state.getState().storage === 'unreadable';
+                if (claimed && unreadable) await ctx.ledger.discardUnreadable();
+            }),
     };
 }

@@ -1,18 +1,17 @@
 import { createStore } from 'zustand/vanilla';
 import type { AlertAccess } from './ports/alerts';
-import { DEFAULT_SETTINGS, type Entry, type Settings } from './records/schema';
+import type { LocationAccess } from './ports/location';
+import { DEFAULT_SETTINGS, type Entry, type Scrap, type Settings } from './records/schema';
 
 export const STORAGE_PROBLEMS = {
     elsewhere: 'Scraps is open in another tab. Close that tab to carry on here.',
-    unreadable:
-        'Your photos could not be read, and nothing has been changed. Try again, or close and reopen the app.',
+    unreadable: 'Your photos could not be read. They are still here, and still expire on time.',
     newer: 'Your photos were stored by a newer version of Scraps and are untouched. Update the app to open them.',
 } as const;
 
-/** What one share came to. */
+/** What some shared images came to. */
 export interface ImportReport {
-    added: number;
-    lifetimeMinutes: number;
+    added: Scrap[];
     /** A sentence each. */
     problems: string[];
 }
@@ -26,10 +25,12 @@ export interface CoreState {
     alertAccess: AlertAccess;
     /** The system refused an alert that it should have taken. It is tried again. */
     alertsFailed: boolean;
+    locationAccess: LocationAccess;
     /** The Scraps that are waiting for a fix. */
     locating: readonly string[];
     importProgress: { done: number; total: number } | null;
-    importReport: ImportReport | null;
+    /** Oldest first. Whoever shows them empties the list. */
+    importReports: readonly ImportReport[];
 }
 
 export const createState = () =>
@@ -39,9 +40,10 @@ export const createState = () =>
         settings: DEFAULT_SETTINGS,
         alertAccess: 'unasked',
         alertsFailed: false,
+        locationAccess: 'unasked',
         locating: [],
         importProgress: null,
-        importReport: null,
+        importReports: [],
     }));
 
 export type StateStore = ReturnType<typeof createState>;

@@ -1,5 +1,6 @@
 import type { Ports } from '@/core/ports';
 import { alerts } from './alerts';
+import { background } from './background';
 import { clock } from './clock';
 import { countdowns } from './countdowns';
 import { device } from './device';
@@ -15,6 +16,7 @@ import { shares } from './shares';
 /** The bundler picks each folder's version for the platform that it is building. */
 export const ports: Ports = {
     alerts,
+    background,
     clock,
     countdowns,
     device,

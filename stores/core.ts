@@ -2,18 +2,15 @@ import { useStore } from 'zustand';
 import type { Core } from '@/core';
 import type { CoreState } from '@/core/state';
 
-let create: (() => Core) | undefined;
-let instance: Core | undefined;
+let connected: Core | undefined;
 
-export function connectCore(factory: () => Core): void {
-    create = factory;
-    instance = undefined;
+export function connectCore(instance: Core): void {
+    connected = instance;
 }
 
 export function core(): Core {
-    if (!create) throw new Error('The core has not been connected');
-    instance ??= create();
-    return instance;
+    if (!connected) throw new Error('The core has not been connected');
+    return connected;
 }
 
 export const useCoreState = <T>(select: (state: CoreState) => T) => useStore(core().state, select);

@@ -2,7 +2,7 @@ import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import { Platform } from 'react-native';
 import { Root } from '@/app/root';
 import { startCore } from '@/app/start';
-import { hideNote } from '@/components/toast';
+import { hideToast } from '@/components/toast';
 import { useNextReminder } from '@/features/reminders/next-reminder';
 import { useSheet } from '@/stores/sheet';
 import { setAppState } from './native/app-state';
@@ -59,7 +59,7 @@ export async function quit() {
     const now = Date.now();
     jest.clearAllTimers();
     jest.setSystemTime(now);
-    hideNote();
+    hideToast();
     useSheet.setState({ content: null, open: false });
     useNextReminder.setState(null, true);
 }

@@ -1,5 +1,6 @@
 import { createCore } from '@/core';
 import { createAlertsStandIn } from '@/platform/alerts/stand-in';
+import { createBackgroundStandIn } from '@/platform/background/stand-in';
 import { createClockStandIn } from '@/platform/clock/stand-in';
 import { createCountdownsStandIn } from '@/platform/countdowns/stand-in';
 import { createDeviceStandIn } from '@/platform/device/stand-in';
@@ -27,6 +28,7 @@ export function createWorld({
     const files = createFilesStandIn();
     const ports = {
         alerts: createAlertsStandIn(alertCapacity),
+        background: createBackgroundStandIn(),
         clock: createClockStandIn(start),
         countdowns: createCountdownsStandIn(countdownLimit),
         device: createDeviceStandIn(),
@@ -39,7 +41,7 @@ export function createWorld({
         maps: createMapsStandIn(),
         records: createRecordsStandIn(),
         shares: createSharesStandIn(),
-        warn() {},
+        warn: (error) => void world.warnings.push(error),
     };
     let serial = 0;
 
@@ -47,11 +49,14 @@ export function createWorld({
         ...ports,
         ports,
         core: null,
+        warnings: [],
 
         /** Ends the running core, as far as it would ever act again by itself. */
         kill() {
             ports.clock.timers.clear();
             ports.locator.watchers.clear();
+            ports.shares.listeners.clear();
+            ports.background.tasks.clear();
             world.core = null;
         },
         async launch(overrides = {}) {
@@ -74,21 +79,29 @@ export function createWorld({
             files.outside.set(uri, bytes);
             return uri;
         },
-        async shoot(reminderMinutes = null) {
-            const { scrap } = await world.core.capture(() => world.take(), reminderMinutes);
+        async shoot(minutes = null) {
+            const { scrap } = await world.core.capture(() => world.take(), minutes && { minutes });
             await world.pass(0);
             return scrap.id;
         },
         /** `sent` is a list of names and contents. */
-        async share(sent, id = `delivery-${++serial}`) {
-            const shared = sent.map(([name, bytes], index) => {
-                const uri = `original:${id}/${index}`;
-                files.outside.set(uri, bytes);
-                return { name, uri };
-            });
-            ports.shares.deliver({ id, files: shared, async release() {} });
+        async share(sent, { id = `delivery-${++serial}`, promised = null } = {}) {
+            const shared = sent.map(([name, bytes]) => ({
+                name,
+                copyTo: async (fileName) => void files.folder.set(fileName, await bytes),
+            }));
+            ports.shares.deliver({ id, files: shared, promised });
             await settle();
-            return world.core?.state.getState().importReport;
+            return world.core && world.readReports();
+        },
+        /** Empties the list, as the screen that shows them does. */
+        readReports() {
+            const { importReports } = world.core.state.getState();
+            world.core.state.setState({ importReports: [] });
+            return {
+                added: importReports.flatMap(({ added }) => added).length,
+                problems: importReports.flatMap(({ problems }) => problems),
+            };
         },
         entry: (id) => world.core.state.getState().entries.get(id),
         live: () =>

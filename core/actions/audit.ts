@@ -1,33 +1,55 @@
 import type { Context } from '../context';
+import { markerName } from '../records/file-names';
+import { ZERO } from '../records/markers';
 import { planAudit } from '../rules/audit';
-import { mergeLeftImports } from './merge';
+import { isLive } from '../rules/lifetime';
+import { discard, removeFiles } from './erase';
 
-/** Inside a turn: mends whatever a kill, a failed write or Android's eraser has left at odds. */
-export async function audit(ctx: Context, names: readonly string[]): Promise<void> {
-    const { entries } = ctx.state.getState();
-    const plan = planAudit(entries, names, ctx.inFlight, ctx.clock.now());
-    ctx.untidy = false;
-    ctx.markers.reset(plan.deadlines);
-    ctx.inbox = plan.inbox;
-    ctx.ledger.assume(plan.mended);
-    ctx.state.setState({ storage: 'ready' });
-
-    await Promise.all(
-        plan.wrongMarkers.map(({ scrap }) =>
-            ctx.attempt(ctx.markers.set(scrap.id, scrap.expiresAt))
-        )
-    );
-    // A marker stays for as long as its files do, so that the eraser still finds them.
-    if (await ctx.attempt(ctx.files.remove(plan.strays))) {
-        await ctx.attempt(ctx.markers.remove(plan.strayMarkers));
+/** A listing can be wrong, so a file that a record expects is missing only if it says so itself. */
+async function confirmedListing({ files, state, clock, warn }: Context): Promise<Set<string>> {
+    const names = new Set(await files.list());
+    const now = clock.now();
+    const listed = names.size;
+    for (const { scrap } of state.getState().entries.values()) {
+        if (!isLive(scrap, now) || names.has(scrap.filePath)) continue;
+        const markers = [scrap.expiresAt, ZERO].map((deadline) => markerName(scrap.id, deadline));
+        for (const name of [scrap.filePath, scrap.thumbPath, ...markers]) {
+            if (await files.exists(name)) names.add(name);
+        }
     }
-    await ctx.attempt(ctx.ledger.flush());
-    await mergeLeftImports(ctx, plan.imports);
+    if (names.size > listed) warn(`The folder's listing left out ${names.size - listed} files`);
+    return names;
 }
 
-/** Erases what the camera, the thumbnailer and the share sheet left, unless it may be in use. */
-export async function clearCaches(ctx: Context): Promise<void> {
-    if (ctx.shots.pending() > 0 || ctx.inFlight.size > 0) ctx.untidy = true;
+/** Inside a turn: mends whatever a kill, a failed write or a native eraser has left at odds. */
+export async function audit(ctx: Context): Promise<void> {
+    ctx.untidy = false;
+    // Work that ends during the listing is spared as well.
+    const wasInFlight = [...ctx.inFlight];
+    const names = await confirmedListing(ctx);
+    const plan = planAudit(names, {
+        ...ctx.state.getState(),
+        pending: ctx.ledger.pendingImports(),
+        inFlight: new Set([...wasInFlight, ...ctx.inFlight]),
+        now: ctx.clock.now(),
+    });
+    ctx.markers.reset(plan.deadlines);
+    ctx.ledger.assume(plan.mended);
+    ctx.ledger.assumePending(plan.foundImports);
+    ctx.state.setState({ storage: 'ready' });
+
+    await Promise.all([
+        ...plan.wrongMarkers.map(({ id, expiresAt }) =>
+            ctx.attempt(ctx.markers.set(id, expiresAt))
+        ),
+        ...[...plan.strays].map(([id, files]) => discard(ctx, id, files)),
+        removeFiles(ctx, plan.junk),
+    ]);
+    await ctx.attempt(ctx.ledger.flush());
+}
+
+/** Erases what the camera and the thumbnailer left, unless it may be in use. */
+export async function clearWorkFiles(ctx: Context): Promise<void> {
+    if (ctx.shots.size > 0 || ctx.inFlight.size > 0) ctx.untidy = true;
     else await ctx.attempt(ctx.files.clearWorkFiles());
-    await ctx.attempt(ctx.shares.clearLeftovers());
 }

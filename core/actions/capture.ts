@@ -1,64 +1,78 @@
 import type { Context } from '../context';
-import type { Fix } from '../ports/location';
+import { Refusal } from '../errors';
 import { photoName } from '../records/file-names';
 import { type Entry, newEntry } from '../records/schema';
-import { withPlace } from '../rules/place';
+import { requireSetClock } from '../rules/lifetime';
+import { endOf, isInReminderRange, type ReminderTime } from '../rules/reminders';
 import { MINUTE } from '../rules/units';
-import { clearCaches } from './audit';
+import { clearWorkFiles } from './audit';
 import { create, requireRoom } from './create';
-import { remindIn } from './remind';
+import type { Locating } from './locate';
+import { remindAt } from './remind';
 
 /** Takes the picture, and gives the address of its JPEG. */
 export type TakePhoto = () => Promise<string>;
 
-interface Shot {
+interface Press {
     take: TakePhoto;
-    reminderMinutes: number | null;
-    fixAtHand(now: number): Fix | null;
+    reminderTime: ReminderTime | null;
+    locating: Locating;
+    afterChange(): Promise<void>;
 }
 
-/** Plans the Scrap and makes its marker, which need not wait for the picture. */
-function prepare(ctx: Context, id: string, { reminderMinutes, fixAtHand }: Shot): Promise<Entry> {
-    return ctx.turn(async (now) => {
-        const photo = { id, createdAt: now, source: 'camera' } as const;
-        const filePath = photoName({ ...photo, extension: 'jpg' });
-        const expiresAt = now + ctx.state.getState().settings.defaultLifetimeMinutes * MINUTE;
-        const fix = fixAtHand(now);
-        let entry = newEntry({ ...photo, filePath, expiresAt });
-        if (fix) entry = withPlace(entry, fix, fix.accuracyM);
-        if (reminderMinutes !== null) entry = remindIn(ctx, entry, reminderMinutes, now);
-        await ctx.markers.set(id, entry.scrap.expiresAt);
-        return entry;
+function plan(ctx: Context, id: string, createdAt: number, time: ReminderTime | null): Entry {
+    const photo = { id, createdAt, source: 'camera' } as const;
+    const filePath = photoName({ ...photo, extension: 'jpg' });
+    const expiresAt = createdAt + ctx.state.getState().settings.defaultLifetimeMinutes * MINUTE;
+    const entry = newEntry({ ...photo, filePath, expiresAt });
+    if (!time) return entry;
+    const fireAt = endOf(time, createdAt);
+    return isInReminderRange(fireAt, createdAt) ? remindAt(ctx, entry, fireAt, createdAt) : entry;
+}
+
+function takePicture(ctx: Context, take: TakePhoto): Promise<string> {
+    return ctx.camera(() => {
+        // The camera's session has stopped, and on iOS a capture would crash the app.
+        if (!ctx.inForeground) throw new Refusal('Scraps was left before the photo was taken.');
+        return ctx.withDeadline('The camera', take());
     });
 }
 
-async function shoot(ctx: Context, shot: Shot): Promise<Entry> {
-    const picture = shot.take();
-    const id = ctx.clock.newId();
-    ctx.inFlight.add(id);
-    try {
-        const steps = [prepare(ctx, id, shot), picture] as const;
-        const [entry, uri] = await Promise.all(steps).catch(async (error: unknown) => {
-            // Whichever step is still running must not leave its file after the clean-up.
-            await Promise.allSettled(steps);
-            await ctx.attempt(ctx.turn(() => ctx.markers.remove([id])));
-            throw error;
-        });
-        await ctx.turn(() => create(ctx, entry, () => ctx.files.moveIn(uri, entry.scrap.filePath)));
-        return entry;
-    } finally {
-        ctx.inFlight.delete(id);
-    }
-}
-
-/** Resolves as soon as the photo and its record are stored. */
-export async function capture(ctx: Context, shot: Shot): Promise<Entry> {
+/**
+ * Resolves as soon as the photo and its record are stored. Its reminder reaches the system before
+ * that, at the press, because iOS starts no countdown once the phone is locked.
+ */
+export async function capture(ctx: Context, press: Press): Promise<Entry> {
+    const pressedAt = ctx.clock.now();
     ctx.requireStorage();
+    requireSetClock(pressedAt);
     requireRoom(ctx);
+    const id = ctx.clock.newId();
+    ctx.shots.set(id, null);
+    const picture = takePicture(ctx, press.take);
+    const planning = ctx.turn(async () => {
+        const entry = plan(ctx, id, pressedAt, press.reminderTime);
+        ctx.shots.set(id, entry);
+        if (entry.reminder) void press.afterChange();
+        return entry;
+    });
+    const search = press.locating.search(id, pressedAt);
     try {
-        return await ctx.shots.run(() => shoot(ctx, shot));
+        // Whichever step fails, the other must be over before the clean-up.
+        await Promise.allSettled([picture, planning]);
+        const [uri, planned] = await Promise.all([picture, planning]);
+        return await ctx.turn(async () => {
+            // By now the plan may hold its countdown's id.
+            const entry = search.place(ctx.shots.get(id) ?? planned);
+            await create(ctx, entry, () => ctx.files.moveIn(uri, entry.scrap.filePath));
+            ctx.shots.delete(id);
+            search.finish();
+            return entry;
+        });
     } catch (error) {
-        await clearCaches(ctx);
+        ctx.shots.delete(id);
+        search.abandon();
+        await clearWorkFiles(ctx);
         throw error;
     }
 }

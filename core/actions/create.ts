@@ -4,7 +4,7 @@ import { ZERO } from '../records/markers';
 import type { Entry } from '../records/schema';
 import { isLive } from '../rules/lifetime';
 import { MAX_SCRAPS } from '../rules/limits';
-import { removePhoto } from './erase';
+import { discard, filesOf } from './erase';
 
 export function requireRoom({ state, clock }: Context): void {
     const { entries } = state.getState();
@@ -28,7 +28,7 @@ export async function create(ctx: Context, entry: Entry, placePhoto: () => Promi
         await ctx.ledger.commit([entry]);
     } catch (error) {
         await ctx.attempt(ctx.markers.set(scrap.id, ZERO));
-        await ctx.attempt(removePhoto(ctx, scrap).then(() => ctx.markers.remove([scrap.id])));
+        await discard(ctx, scrap.id, filesOf(scrap));
         throw error;
     }
 }

@@ -1,19 +1,29 @@
 import type { Context } from '../context';
-import { type Scrap, withScrap } from '../records/schema';
-import { type Extension, extendByADay, keepForDays } from '../rules/lifetime';
-import { change } from './change';
+import { type Entry, withScrap } from '../records/schema';
+import { type Extension, extendByADay, keepForDays, requireSetClock } from '../rules/lifetime';
+import { inBatches, type Outcome } from './batch';
+import { change, storeEdits } from './change';
 
-async function lengthen(ctx: Context, id: string, rule: (scrap: Scrap, now: number) => Extension) {
+const lengthened = (entry: Entry, { expiresAt }: Extension) =>
+    expiresAt > entry.scrap.expiresAt ? withScrap(entry, { expiresAt }) : entry;
+
+export async function extend(ctx: Context, id: string): Promise<Extension> {
     let capped = false;
-    const entry = await change(ctx, id, (before, now) => {
-        const extension = rule(before.scrap, now);
+    const { scrap } = await change(ctx, id, (entry) => {
+        const extension = extendByADay(entry.scrap);
         capped = extension.capped;
-        return withScrap(before, { expiresAt: extension.expiresAt });
+        return lengthened(entry, extension);
     });
-    return entry && ({ expiresAt: entry.scrap.expiresAt, capped } as Extension);
+    return { expiresAt: scrap.expiresAt, capped };
 }
 
-export const extend = (ctx: Context, id: string) => lengthen(ctx, id, extendByADay);
-
-export const keepFor = (ctx: Context, id: string, days: number) =>
-    lengthen(ctx, id, (scrap, now) => keepForDays(scrap, days, now));
+export async function keepFor(
+    ctx: Context,
+    ids: readonly string[],
+    days: number
+): Promise<Outcome> {
+    const now = ctx.clock.now();
+    requireSetClock(now);
+    const keep = (entry: Entry) => lengthened(entry, keepForDays(entry.scrap, days, now));
+    return inBatches(ctx, ids, (live) => storeEdits(ctx, live, keep));
+}

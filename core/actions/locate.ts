@@ -1,94 +1,117 @@
 import type { Context } from '../context';
-import type { Fix } from '../ports/location';
-import type { Scrap } from '../records/schema';
-import { isBetterFix, isGoodFix, withPlace } from '../rules/place';
+import type { Fix, LocationAccess } from '../ports/location';
+import type { Entry } from '../records/schema';
+import { bestFixFor } from '../rules/fixes';
+import { withPlace } from '../rules/place';
 import { SECOND } from '../rules/units';
-import { change } from './change';
+import { patch } from './change';
+import { createWatch } from './location-watch';
 
 const LONGEST_WAIT = 5 * SECOND;
-/** An older fix may be from the last street. */
-const OLDEST_FIX = 15 * SECOND;
 /** Someone who answers the permission prompt later than this may have walked on. */
 const LONGEST_PROMPT = 30 * SECOND;
 
-interface Search {
-    from: number;
-    until: number;
-    best: Fix | null;
-    stored: Promise<unknown>;
-    cancelTimer(): void;
-}
+/** Finds where each shot was taken. The viewfinder and all the shots share one watch. */
+export function createLocating(ctx: Context, afterChange: () => Promise<void>) {
+    const watch = createWatch(ctx);
 
-/** Finds where each shot was taken. The shots of a burst share one prompt and one watch. */
-export function createLocating(ctx: Context) {
-    const searches = new Map<string, Search>();
-    let access: Promise<boolean> | null = null;
-    let stopWatching: (() => void) | null = null;
-    let latest: Fix | null = null;
-
-    const unlist = (id: string) =>
-        ctx.state.setState(({ locating }) => ({ locating: locating.filter((it) => it !== id) }));
-
-    function finish(id: string, search: Search): void {
-        search.cancelTimer();
-        searches.delete(id);
-        void search.stored.then(() => unlist(id));
-        if (searches.size > 0) return;
-        stopWatching?.();
-        stopWatching = null;
-    }
-
-    /** Each better fix is stored at once: a phone that is pocketed may never run the timer. */
-    function offer(fix: Fix): void {
-        latest = fix;
-        for (const [id, search] of searches) {
-            const inTime = search.from <= fix.at && fix.at <= search.until;
-            if (!inTime || !isBetterFix(fix, search.best)) continue;
-            search.best = fix;
-            search.stored = change(ctx, id, (entry) => withPlace(entry, fix, fix.accuracyM)).catch(
-                ctx.warn
-            );
-            if (isGoodFix(fix)) finish(id, search);
+    async function updateAccess(answer: Promise<LocationAccess>): Promise<LocationAccess | null> {
+        try {
+            const locationAccess = await answer;
+            ctx.state.setState({ locationAccess });
+            watch.update();
+            return locationAccess;
+        } catch (error) {
+            ctx.warn(error);
+            return null;
         }
     }
 
-    function requestAccess(): Promise<boolean> {
-        access ??= ctx.locator
-            .requestAccess()
-            .catch((error: unknown) => {
-                ctx.warn(error);
-                return false;
+    const readAccess = () => updateAccess(ctx.withDeadline('Location', ctx.locator.access()));
+
+    const askForAccess = () =>
+        updateAccess(
+            ctx.prompt(async () => {
+                // On Android the prompt stops the camera, so the rest of a burst goes first.
+                while (ctx.camera.activeCount > 0) await ctx.camera(() => undefined);
+                return (await ctx.locator.requestAccess()) ? 'on' : 'off';
             })
-            .finally(() => {
-                access = null;
-            });
-        return access;
+        );
+
+    function setLocating(id: string, waiting: boolean): void {
+        const { locating } = ctx.state.getState();
+        if (locating.includes(id) === waiting) return;
+        ctx.state.setState({
+            locating: waiting ? [...locating, id] : locating.filter((other) => other !== id),
+        });
     }
 
-    async function locate({ id, createdAt, lat }: Scrap): Promise<void> {
-        if (lat !== null) return;
-        ctx.state.setState(({ locating }) => ({ locating: [...locating, id] }));
-        const allowed = await requestAccess();
-        const now = ctx.clock.now();
-        if (!allowed || now - createdAt > LONGEST_PROMPT) return unlist(id);
-        const search: Search = {
-            from: createdAt - OLDEST_FIX,
-            until: now + LONGEST_WAIT,
-            best: null,
-            stored: Promise.resolve(),
-            cancelTimer: ctx.clock.after(LONGEST_WAIT, () => finish(id, search)),
+    /** Starts at the press, since no more fixes come once the phone is locked. */
+    function search(id: string, shotAt: number) {
+        const wasAllowed = ctx.state.getState().locationAccess === 'on';
+        let until = shotAt + LONGEST_WAIT;
+        let best: Fix | null = null;
+        let allowed = false;
+        /** Null until the Scrap is stored, and then the latest write of its place. */
+        let storing: Promise<unknown> | null = null;
+
+        const place = (entry: Entry) =>
+            allowed && best ? withPlace(entry, best, best.accuracyM) : entry;
+
+        function store(): void {
+            if (!allowed || !best) return;
+            storing = patch(ctx, id, place).then(() => void afterChange(), ctx.warn);
+        }
+
+        const stop = watch.listen((fix) => {
+            const before = best;
+            if (fix.at <= until) best = bestFixFor(shotAt, fix, best);
+            // Each better fix is stored at once: a phone in a pocket may never run the timer.
+            if (storing && best !== before) store();
+        });
+        const access = readAccess().then((answer) => {
+            allowed = answer === 'on';
+            return answer;
+        });
+
+        async function finish(): Promise<void> {
+            storing = Promise.resolve();
+            setLocating(id, !allowed || !best);
+            // Asked for without delay where it can be, so that `afterPrompts` waits for it.
+            const unasked = ctx.state.getState().locationAccess === 'unasked';
+            const answer = unasked || (await access) === 'unasked' ? askForAccess() : access;
+            const prompted = answer !== access;
+            if ((await answer) !== 'on' || ctx.clock.now() - shotAt > LONGEST_PROMPT) return;
+            allowed = true;
+            if (prompted || !wasAllowed) until = ctx.clock.now() + LONGEST_WAIT;
+            const entry = ctx.liveEntry(id);
+            if (entry && place(entry) !== entry) store();
+            const left = until - ctx.clock.now();
+            if (left > 0) await new Promise<void>((resolve) => ctx.clock.after(left, resolve));
+            await storing;
+        }
+
+        return {
+            /** Adds the best fix so far. */
+            place,
+            /** Call it once the Scrap is stored. It asks for permission, and takes later fixes. */
+            finish(): void {
+                void finish().then(() => {
+                    stop();
+                    setLocating(id, false);
+                });
+            },
+            abandon: stop,
         };
-        searches.set(id, search);
-        if (latest) offer(latest);
-        if (searches.size > 0) stopWatching ??= ctx.locator.watch(offer);
     }
 
-    /** The good fix of an earlier shot in the burst, which saves a search and a second write. */
-    function fixAtHand(now: number): Fix | null {
-        return latest && isGoodFix(latest) && Math.abs(now - latest.at) <= OLDEST_FIX
-            ? latest
-            : null;
+    /** A cold GPS can need more than a shot's 5 s. This never prompts. */
+    function warmUp(): () => void {
+        void readAccess();
+        return watch.listen(() => undefined);
     }
 
-    return { locate, fixAtHand };
+    return { search, warmUp };
 }
+
+export type Locating = ReturnType<typeof createLocating>;

@@ -1,29 +1,50 @@
 import type { Context } from '../context';
-import type { Entry } from '../records/schema';
-import { runningReminder, standingReminder, withReminder } from '../rules/reminders';
+import { type Entry, withReminderFields } from '../records/schema';
+import { BUTTON_MINUTES, type ButtonKind } from '../rules/links';
+import {
+    endOf,
+    type ReminderTime,
+    runningReminder,
+    standingReminder,
+    withReminder,
+} from '../rules/reminders';
 import { MINUTE } from '../rules/units';
-import { change } from './change';
+import { change, storeEdits } from './change';
 
-export function remindIn(ctx: Context, entry: Entry, minutes: number, now: number): Entry {
+/** Each new time gets a new id, which makes the links of the last one stale. */
+export function remindAt(ctx: Context, entry: Entry, fireAt: number, now: number, setAt = now) {
     const leadMinutes = ctx.state.getState().settings.reminderLeadMinutes;
-    const plan = { id: ctx.clock.newId(), setAt: now, fireAt: now + minutes * MINUTE, leadMinutes };
-    return withReminder(entry, plan, now);
+    return withReminder(entry, { id: ctx.clock.newId(), setAt, fireAt, leadMinutes }, now);
 }
 
-export const setReminder = (ctx: Context, id: string, minutes: number) =>
-    change(ctx, id, (entry, now) => remindIn(ctx, entry, minutes, now));
+/** Adds to the current end, or to the present if the time has run out. */
+const topUp = (ctx: Context, minutes: number) => (entry: Entry, now: number) => {
+    if (!standingReminder(entry)) return entry;
+    const running = runningReminder(entry, now);
+    return remindAt(ctx, entry, (running?.fireAt ?? now) + minutes * MINUTE, now, running?.setAt);
+};
 
-/** Adds to the current end, or to the present if the time has just run out. */
+const cancel = (entry: Entry) => withReminderFields(entry, { state: 'cancelled' });
+
+export const setReminder = (ctx: Context, id: string, time: ReminderTime) =>
+    change(ctx, id, (entry, now) => remindAt(ctx, entry, endOf(time, now), now));
+
 export const topUpReminder = (ctx: Context, id: string, minutes: number) =>
-    change(ctx, id, (entry, now) => {
-        const running = runningReminder(entry, now);
-        if (!running) return standingReminder(entry) ? remindIn(ctx, entry, minutes, now) : entry;
-        const { setAt, leadMinutes } = running;
-        const fireAt = running.fireAt + minutes * MINUTE;
-        return withReminder(entry, { id: ctx.clock.newId(), setAt, fireAt, leadMinutes }, now);
-    });
+    change(ctx, id, topUp(ctx, minutes));
 
-export const cancelReminder = (ctx: Context, id: string) =>
-    change(ctx, id, (entry) =>
-        entry.reminder ? { ...entry, reminder: { ...entry.reminder, state: 'cancelled' } } : entry
-    );
+export const cancelReminder = (ctx: Context, id: string) => change(ctx, id, cancel);
+
+/**
+ * Acts on a button of a countdown or an alert, and gives the entry as it then is. Navigating is
+ * the caller's part. Gives null, and changes nothing, unless that very reminder still stands.
+ */
+export function pressButton(ctx: Context, reminderId: string, kind: ButtonKind) {
+    return ctx.turn(async (): Promise<Entry | null> => {
+        const all = [...ctx.state.getState().entries.values()];
+        const owner = all.find((entry) => standingReminder(entry)?.id === reminderId);
+        const entry = owner ? ctx.liveEntry(owner.scrap.id) : null;
+        if (!entry || kind === 'navigate') return entry;
+        const edit = kind === 'done' ? cancel : topUp(ctx, BUTTON_MINUTES);
+        return (await storeEdits(ctx, [entry], edit))[0] ?? entry;
+    });
+}

@@ -1,3 +1,15 @@
+import type { LinkButton } from '../rules/links';
+
+export interface AlertDetails {
+    /** `last-call` is quiet. The other two sound, vibrate and break through a Focus. */
+    kind: 'soon' | 'up' | 'last-call';
+    /** Plain text, which may be the user's own. */
+    body: string;
+    /** What a tap opens. */
+    link: string;
+    buttons: LinkButton[];
+}
+
 /** `late`: allowed, but Android may hold one back because exact alarms are refused. */
 export type AlertAccess = 'unasked' | 'off' | 'late' | 'on';
 
@@ -5,8 +17,8 @@ export type AlertAccess = 'unasked' | 'off' | 'late' | 'on';
 export interface Alerts {
     /** How many the system holds at once. */
     readonly capacity: number;
-    /** Replaces any alert of the same id. A tap on it opens `link`. */
-    scheduleAlert(id: string, at: number, text: string, link: string): Promise<void>;
+    /** Replaces any alert of the same id. */
+    scheduleAlert(id: string, at: number, text: string, details: AlertDetails): Promise<void>;
     /** Withdraws the alert, whether it is waiting or already showing. */
     cancel(id: string): Promise<void>;
     /** Waiting alerts were requested, but may since have lost their alarm. */
@@ -16,6 +28,6 @@ export interface Alerts {
     requestAccess(): Promise<void>;
     /** Opens the system page that turns `late` into `on`. */
     requestExactAlarms(): Promise<void>;
-    /** Also reports the tap that started the app. Returns the way to stop. */
+    /** Gives the link of a tapped alert or button, even one that started the app. */
     onTap(open: (link: string) => void): () => void;
 }

@@ -1,6 +1,12 @@
+import type { LinkButton } from '../rules/links';
+
 /** Times are epoch milliseconds. Neither the photo nor its address may go on a lock screen. */
 export interface Countdown {
-    scrapId: string;
+    /** Plain text, which may be the user's own. */
+    title: string;
+    /** What a tap opens. */
+    link: string;
+    buttons: LinkButton[];
     /** When the reminder was set: the full end of a progress bar. */
     setAt: number;
     fireAt: number;
@@ -14,6 +20,8 @@ export interface Countdowns {
     readonly endsWithApp: boolean;
     /** Gives a new id for each call. Rejects when the system refuses. */
     startCountdown(countdown: Countdown): Promise<string>;
+    /** Changes the title and buttons. It never brings back one that was swiped away. */
+    update(id: string, countdown: Countdown): Promise<void>;
     /** An unknown id is no error. */
     end(id: string): Promise<void>;
     /** The id of every countdown that shows now, or that a reboot would bring back. */

@@ -1,4 +1,5 @@
 import type { Alerts } from './alerts';
+import type { Background } from './background';
 import type { Clock } from './clock';
 import type { Countdowns } from './countdowns';
 import type { Device } from './device';
@@ -12,6 +13,7 @@ import type { Shares } from './shares';
 
 export interface Ports {
     alerts: Alerts;
+    background: Background;
     clock: Clock;
     countdowns: Countdowns;
     device: Device;

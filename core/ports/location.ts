@@ -5,11 +5,16 @@ export interface Coordinates {
 
 export interface Fix extends Coordinates {
     accuracyM: number | null;
+    /** As the system stamped it, which may be by the satellites' clock and not the phone's. */
     at: number;
 }
 
+/** `unasked`: the app may prompt. `off`: the user said no. */
+export type LocationAccess = 'unasked' | 'off' | 'on';
+
 export interface Locator {
-    /** Prompts only if the user has never been asked. */
+    access(): Promise<LocationAccess>;
+    /** Prompts only while access is `unasked`. */
     requestAccess(): Promise<boolean>;
     /** Returns the way to stop. */
     watch(onFix: (fix: Fix) => void): () => void;

@@ -1,23 +1,30 @@
 export interface SharedFile {
     /** For messages only: it says nothing reliable about the content. */
     name: string;
-    /** May be the user's original, so it is only ever read or copied. Null if there is no file. */
-    uri: string | null;
+    /**
+     * Copies it into the private folder, and leaves the source untouched. The message of a
+     * `Refusal` completes a sentence about the file: "is not an image".
+     */
+    copyTo(fileName: string): Promise<void>;
 }
 
 /** One use of the share sheet. */
 export interface Delivery {
-    /** The same when the system repeats a delivery, and new each time the user shares. */
+    /** The same when a delivery is collected again, and new each time the user shares. */
     id: string;
     files: SharedFile[];
-    /** Erases the copies that the system or a library made for this delivery. */
+    /** What the share sheet has told the user. Null where the app is the first to answer. */
+    promised: { receivedAt: number; expiresAt: number } | null;
+    /** Erases the copies that were made outside the private folder. */
     release(): Promise<void>;
 }
 
 /** Images sent from other apps. */
 export interface Shares {
-    /** Also hands over the delivery that started the app. Returns the way to stop. */
-    listen(receive: (delivery: Delivery) => void, fail: (error: unknown) => void): () => void;
-    /** Erases copies that a killed import left, sparing any delivery still on its way. */
-    clearLeftovers(): Promise<void>;
+    /** The shares that wait, oldest first. One may come again until it is released. */
+    collect(): Promise<Delivery[]>;
+    /** Calls back when a share arrives while the app is open. Returns the way to stop. */
+    onArrival(notify: () => void): () => void;
+    /** Tells a share sheet that answers by itself which lifetime to promise. */
+    publishLifetime(minutes: number): Promise<void>;
 }

@@ -1,32 +1,50 @@
 import type { Context } from '../context';
-import type { Wanted } from './wanted';
+import { entriesWithShots } from './records';
+import { wantedAlerts } from './wanted';
 
-export function createAlertMender({ alerts, state, warn }: Context) {
+export function createAlertMender(ctx: Context) {
+    const { alerts, state, clock, warn } = ctx;
+    const answer = <T>(call: Promise<T>) => ctx.withDeadline('Notifications', call);
     /**
-     * The alerts set since launch or the last change of permission. The system's own list cannot
-     * stand in for it: a force-stop drops the alarms and keeps the list.
+     * The content of each alert set since launch or the last change of permission. The system's own
+     * list cannot stand in for it: a force stop drops the alarms and keeps the list.
      */
-    let armed = new Set<string>();
+    const armed = new Map<string, string>();
 
-    return async function mendAlerts({ futureAlerts, dueAlerts }: Wanted): Promise<void> {
-        const [alertAccess, { waiting, showing }] = await Promise.all([
-            alerts.access(),
-            alerts.list(),
-        ]);
-        const stillArmed = alertAccess === state.getState().alertAccess ? waiting : [];
-        armed = new Set(stillArmed.filter((id) => armed.has(id)));
+    async function mend(): Promise<void> {
+        const [alertAccess, { waiting, showing }] = await answer(
+            Promise.all([alerts.access(), alerts.list()])
+        );
+        const stillArmed = new Set(alertAccess === state.getState().alertAccess ? waiting : []);
+        for (const id of armed.keys()) if (!stillArmed.has(id)) armed.delete(id);
 
-        const kept = new Set([...futureAlerts, ...dueAlerts].map(({ id }) => id));
+        const wanted = wantedAlerts(entriesWithShots(ctx), state.getState().settings, clock.now());
+        // One that shows before its time was delivered before the clock was set back.
+        const isPast = ({ id, due }: (typeof wanted)[number]) => due || showing.includes(id);
+        const future = wanted.filter((alert) => !isPast(alert)).slice(0, alerts.capacity);
+        const kept = new Set([...future, ...wanted.filter(isPast)].map(({ id }) => id));
         const unwanted = [...new Set([...waiting, ...showing])].filter((id) => !kept.has(id));
-        await Promise.all(unwanted.map((id) => alerts.cancel(id).catch(warn)));
+        await Promise.all(unwanted.map((id) => answer(alerts.cancel(id)).catch(warn)));
 
         // They are set without permission too, in case it is given while the app is closed.
-        const missing = futureAlerts.filter(({ id }) => !armed.has(id));
-        await Promise.all(
-            missing.map(({ id, at, text, link }) =>
-                alerts.scheduleAlert(id, at, text, link).then(() => armed.add(id), warn)
-            )
+        const results = await Promise.allSettled(
+            future.map(async (alert) => {
+                const { id, at, text, details } = alert;
+                const content = JSON.stringify(alert);
+                if (armed.get(id) === content || at <= clock.now()) return;
+                armed.delete(id);
+                await answer(alerts.scheduleAlert(id, at, text, details));
+                armed.set(id, content);
+            })
         );
-        state.setState({ alertAccess, alertsFailed: missing.some(({ id }) => !armed.has(id)) });
-    };
+        const failures = results.filter((result) => result.status === 'rejected');
+        for (const { reason } of failures) warn(reason);
+        state.setState({ alertAccess, alertsFailed: failures.length > 0 });
+    }
+
+    return () =>
+        mend().catch((error: unknown) => {
+            state.setState({ alertsFailed: true });
+            warn(error);
+        });
 }

@@ -1,14 +1,8 @@
 import type { Context } from '../context';
+import type { Countdown } from '../ports/countdowns';
 import type { Reminder } from '../records/schema';
-import type { Wanted } from './wanted';
-
-export async function patchReminder(ctx: Context, scrapId: string, change: Partial<Reminder>) {
-    const entry = ctx.state.getState().entries.get(scrapId);
-    if (!entry?.reminder) return false;
-    return ctx.attempt(
-        ctx.ledger.commit([{ ...entry, reminder: { ...entry.reminder, ...change } }])
-    );
-}
+import { entriesWithShots, patchReminder } from './records';
+import { wantedCountdowns } from './wanted';
 
 /** A countdown starts once, unless the system and not the user is what ends it. */
 function nextStep(ctx: Context, reminder: Reminder, showing: boolean, renew: boolean) {
@@ -17,45 +11,61 @@ function nextStep(ctx: Context, reminder: Reminder, showing: boolean, renew: boo
     if (countdownStartedAt === null) return 'leave';
     const cutOff = countdownStartedAt + ctx.countdowns.maxDurationMs;
     if (!showing && ctx.clock.now() < cutOff) return 'swiped';
-    return renew && cutOff < fireAt ? 'start' : 'leave';
+    if (renew && cutOff < fireAt) return 'start';
+    return showing ? 'update' : 'leave';
 }
 
-/** Null if the system refuses, and then the app carries on without it. */
-function start({ countdowns, warn }: Context, { scrapId, setAt, fireAt }: Reminder) {
-    return countdowns.startCountdown({ scrapId, setAt, fireAt }).catch((error: unknown) => {
-        warn(error);
-        return null;
-    });
-}
+export function createCountdownMender(ctx: Context) {
+    const { countdowns, state, clock, warn } = ctx;
+    const answer = <T>(call: Promise<T>) => ctx.withDeadline('The lock screen', call);
+    /** The content that each countdown was last given, since launch. */
+    const given = new Map<string, string>();
 
-/** `renew` restarts those that the system would cut short. It works in the foreground only. */
-export async function mendCountdowns(ctx: Context, wanted: Wanted, renew: boolean): Promise<void> {
-    const showing = new Set(await ctx.countdowns.list());
-    const end = (id: string) => ctx.countdowns.end(id).catch(ctx.warn);
-
-    const running = new Set(wanted.countdowns);
-    for (const reminder of wanted.reminders) {
-        if (running.has(reminder) || reminder.liveActivityId === null) continue;
-        await patchReminder(ctx, reminder.scrapId, {
-            liveActivityId: null,
-            countdownStartedAt: null,
-        });
+    async function end(id: string): Promise<void> {
+        given.delete(id);
+        await answer(countdowns.end(id)).catch(warn);
     }
-    const owned = new Set(wanted.countdowns.map(({ liveActivityId }) => liveActivityId));
-    await Promise.all([...showing].filter((id) => !owned.has(id)).map(end));
 
-    let refused = false;
-    for (const reminder of wanted.countdowns) {
-        const { scrapId, liveActivityId: old } = reminder;
-        const step = nextStep(ctx, reminder, old !== null && showing.has(old), renew);
-        if (step === 'swiped') await patchReminder(ctx, scrapId, { countdownStartedAt: null });
-        if (step !== 'start' || refused) continue;
-        const liveActivityId = await start(ctx, reminder);
-        refused = liveActivityId === null;
-        if (liveActivityId === null) continue;
-        const countdownStartedAt = ctx.clock.now();
-        const stored = await patchReminder(ctx, scrapId, { liveActivityId, countdownStartedAt });
-        const unowned = stored ? old : liveActivityId;
+    async function start(reminder: Reminder, countdown: Countdown): Promise<void> {
+        const liveActivityId = await answer(countdowns.startCountdown(countdown));
+        given.set(liveActivityId, JSON.stringify(countdown));
+        const started = { liveActivityId, countdownStartedAt: clock.now() };
+        const stored = await patchReminder(ctx, reminder, started);
+        const unowned = stored ? reminder.liveActivityId : liveActivityId;
         if (unowned !== null) await end(unowned);
     }
+
+    async function update(id: string, countdown: Countdown): Promise<void> {
+        const content = JSON.stringify(countdown);
+        if (given.get(id) === content) return;
+        given.delete(id);
+        await answer(countdowns.update(id, countdown));
+        given.set(id, content);
+    }
+
+    /** `renew` restarts those that the system would cut short. It works in the foreground only. */
+    return async function mendCountdowns(renew: boolean): Promise<void> {
+        const showing = new Set(await answer(countdowns.list()));
+        const wanted = wantedCountdowns(
+            entriesWithShots(ctx),
+            state.getState().settings,
+            clock.now()
+        );
+        const owned = new Set(wanted.map(({ reminder }) => reminder.liveActivityId));
+        await Promise.all([...showing].filter((id) => !owned.has(id)).map(end));
+
+        // Once the system refuses one, the app carries on without the rest.
+        let refused = false;
+        for (const { reminder, countdown } of wanted) {
+            const id = reminder.liveActivityId ?? '';
+            const step = nextStep(ctx, reminder, showing.has(id), renew);
+            if (step === 'swiped') await patchReminder(ctx, reminder, { countdownStartedAt: null });
+            if (step === 'update') await update(id, countdown).catch(warn);
+            if (step !== 'start' || refused) continue;
+            await start(reminder, countdown).catch((error: unknown) => {
+                refused = true;
+                warn(error);
+            });
+        }
+    };
 }

@@ -1,41 +1,40 @@
+import { coalesce } from '../coalesce';
 import type { Context } from '../context';
-import { stateAt } from '../rules/reminders';
 import { createAlertMender } from './alerts';
-import { mendCountdowns, patchReminder } from './countdowns';
-import { wanted } from './wanted';
+import { createCountdownMender } from './countdowns';
+import { recordProgress } from './records';
 
-/** Makes the system's alerts, countdowns and eraser match the records. Twice is as once. */
+/**
+ * Makes the system match the records, and is idempotent. Each part runs apart from the storage
+ * queue and from the others, so a call that stalls holds up its own part only.
+ */
 export function createReconciler(ctx: Context) {
-    const mendAlerts = createAlertMender(ctx);
-    let queued: Promise<void> | null = null;
+    const mendCountdowns = createCountdownMender(ctx);
     let renewing = false;
+    let publishedLifetime: number | null = null;
 
-    async function run(): Promise<void> {
+    async function countdowns(): Promise<void> {
         const renew = renewing;
-        queued = null;
         renewing = false;
-        const { storage, entries, settings } = ctx.state.getState();
-        if (storage !== 'ready') return;
-        const now = ctx.clock.now();
-        const plan = wanted(entries.values(), settings, ctx.alerts.capacity, now);
-        await Promise.all([
-            mendAlerts(plan).catch((error: unknown) => {
-                ctx.state.setState({ alertsFailed: true });
-                ctx.warn(error);
-            }),
-            mendCountdowns(ctx, plan, renew).catch(ctx.warn),
-        ]);
-        for (const reminder of plan.reminders) {
-            const state = stateAt(reminder, now);
-            if (state !== reminder.state) await patchReminder(ctx, reminder.scrapId, { state });
-        }
+        await mendCountdowns(renew);
     }
 
-    /** Calls that come before its turn share one run. */
+    async function shareSheet(): Promise<void> {
+        const minutes = ctx.state.getState().settings.defaultLifetimeMinutes;
+        if (minutes === publishedLifetime) return;
+        await ctx.withDeadline('The share sheet', ctx.shares.publishLifetime(minutes));
+        publishedLifetime = minutes;
+    }
+
+    const eraser = () => ctx.withDeadline('The eraser', ctx.eraser.arm());
+
+    const parts = [countdowns, createAlertMender(ctx), eraser, shareSheet].map((part) =>
+        coalesce(() => part().catch(ctx.warn))
+    );
+
     return async function reconcile({ renew = false } = {}): Promise<void> {
         renewing ||= renew;
-        queued ??= ctx.queue(run);
-        const ready = ctx.state.getState().storage === 'ready';
-        await Promise.all([queued, ready && ctx.eraser.arm().catch(ctx.warn)]);
+        const progress = ctx.turn((now) => recordProgress(ctx, now));
+        await Promise.all([progress, ...parts.map((run) => run())]);
     };
 }

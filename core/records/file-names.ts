@@ -1,13 +1,11 @@
-import type { Coordinates } from '../ports/location';
-
 export const ID_PATTERN = '[0-9a-f]{8}(?:-[0-9a-f]{4}){3}-[0-9a-f]{12}';
 
-/** Android's eraser reads these names too: see docs/stored-format.md before changing one. */
+/** The native erasers read these names too: see docs/stored-format.md before changing one. */
 export const markerName = (id: string, deadline: number) => `${id}.${deadline}.due`;
 
 export const thumbName = (id: string) => `${id}.thumb.jpg`;
 
-/** A shared file that is still being copied and checked. */
+/** A shared file that is still being copied. */
 export const partName = (id: string) => `${id}.part`;
 
 export interface PhotoFile {
@@ -21,41 +19,35 @@ export interface PhotoFile {
 export const photoName = ({ id, createdAt, source, extension }: PhotoFile) =>
     `${id}.${createdAt}.${source}.${extension}`;
 
-export interface PendingImport {
+/** A shared file that is whole, and waits to be examined. */
+export const inboxName = (id: string, receivedAt: number) => `${id}.${receivedAt}.inbox`;
+
+export interface InboxFile {
     id: string;
     receivedAt: number;
-    extension: string;
-    /** From EXIF. */
-    place: Coordinates | null;
+    /** As release 1.0.0 named it, with more fields and no marker beside it. */
+    unmarked: boolean;
 }
 
-const DEGREE = 1e7;
-
-export function inboxName({ id, receivedAt, extension, place }: PendingImport): string {
-    const at = place ? `${Math.round(place.lat * DEGREE)}_${Math.round(place.lon * DEGREE)}` : 'x';
-    return `${id}.${receivedAt}.inbox.${extension}.${at}`;
-}
-
-export type StoredFile =
+type StoredFile =
     | { kind: 'marker'; id: string; deadline: number }
     | { kind: 'thumb' | 'other'; id: string }
     | ({ kind: 'photo' } & PhotoFile)
-    | ({ kind: 'inbox' } & PendingImport);
+    | ({ kind: 'inbox' } & InboxFile);
 
 const DATED = new RegExp(
-    `^${ID_PATTERN}\\.(\\d{1,15})\\.(?:due$|(camera|share|inbox)\\.(\\w+)(?:\\.x|\\.(-?\\d+)_(-?\\d+))?$)`
+    `^${ID_PATTERN}\\.(\\d{1,15})\\.(?:due|(camera|share)\\.(\\w+)|(inbox(?:\\..+)?))$`
 );
 
 export function parseFileName(name: string): StoredFile {
-    const id = name.slice(0, name.indexOf('.'));
+    const [id = ''] = name.split('.', 1);
     const match = DATED.exec(name);
     if (!match) return { kind: name === thumbName(id) ? 'thumb' : 'other', id };
-    const [, digits, role, extension = '', lat, lon] = match;
+    const [, digits, source, extension = '', inbox] = match;
     const time = Number(digits);
-    if (role === undefined) return { kind: 'marker', id, deadline: time };
-    if (role === 'camera' || role === 'share') {
-        return { kind: 'photo', id, createdAt: time, source: role, extension };
+    if (source === 'camera' || source === 'share') {
+        return { kind: 'photo', id, createdAt: time, source, extension };
     }
-    const place = lat ? { lat: Number(lat) / DEGREE, lon: Number(lon) / DEGREE } : null;
-    return { kind: 'inbox', id, receivedAt: time, extension, place };
+    if (inbox) return { kind: 'inbox', id, receivedAt: time, unmarked: inbox !== 'inbox' };
+    return { kind: 'marker', id, deadline: time };
 }

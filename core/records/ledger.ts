@@ -1,29 +1,31 @@
-import type { Records } from '../ports/records';
+import type { Ports } from '../ports';
 import type { StateStore } from '../state';
 import {
     BUCKET_KEYS,
     decodeEntry,
-    decodeImported,
+    decodeImports,
     decodeSettings,
     encode,
-    IMPORTED_KEY,
+    IMPORTS_KEY,
     keyOf,
     SETTINGS_KEY,
 } from './codec';
-import type { Entry, Settings } from './schema';
+import type { Entry, PendingImport, Settings } from './schema';
 
 /** Ten full shares: far more than the system ever delivers again. */
 const REMEMBERED_IMPORTS = 200;
+
+const ALL_KEYS = [SETTINGS_KEY, IMPORTS_KEY, ...BUCKET_KEYS];
 
 /** The encoded records under one key, by id. */
 type Bucket = Map<string, string>;
 
 /** The stored records, and their copy in the state. Call it only inside a turn. */
-export function createLedger(records: Records, state: StateStore) {
+export function createLedger({ records, warn }: Ports, state: StateStore) {
     const buckets = new Map<string, Bucket>();
     /** Keys whose stored value is behind what the app knows. */
     const stale = new Set<string>();
-    let imported: string[] = [];
+    let imports: ReturnType<typeof decodeImports> = { ids: [], pending: [] };
 
     const bucketAt = (key: string): Bucket => new Map(buckets.get(key));
 
@@ -40,29 +42,47 @@ export function createLedger(records: Records, state: StateStore) {
         state.setState({ entries });
     }
 
+    function open([settingsText, importsText, ...texts]: (string | null | undefined)[]): void {
+        const entries = new Map<string, Entry>();
+        const damaged = new Set<string>();
+        stale.clear();
+        BUCKET_KEYS.forEach((key, index) => {
+            const bucket: Bucket = new Map();
+            for (const line of texts[index] ? texts[index].split('\n') : []) {
+                const entry = decodeEntry(line, () => damaged.add(key));
+                if (entry && keyOf(entry.scrap.id) === key) {
+                    bucket.set(entry.scrap.id, line);
+                    entries.set(entry.scrap.id, entry);
+                } else stale.add(key);
+            }
+            buckets.set(key, bucket);
+        });
+        const settings = decodeSettings(settingsText, () => damaged.add(SETTINGS_KEY));
+        imports = decodeImports(importsText, () => damaged.add(IMPORTS_KEY));
+        for (const key of new Set([...damaged, ...stale])) warn(`Skipped damaged data in ${key}`);
+        state.setState({ entries, settings });
+    }
+
+    async function saveImports(next: typeof imports): Promise<void> {
+        await records.write(IMPORTS_KEY, encode(next));
+        imports = next;
+    }
+
+    const pendingWithout = (ids: readonly string[]) =>
+        imports.pending.filter(({ id }) => !ids.includes(id));
+
     return {
         /** Rejects, with nothing changed, unless every key can be read. */
-        async load(): Promise<void> {
-            const [settingsText, importedText, ...texts] = await records.read([
-                SETTINGS_KEY,
-                IMPORTED_KEY,
-                ...BUCKET_KEYS,
-            ]);
-            const entries = new Map<string, Entry>();
-            stale.clear();
-            BUCKET_KEYS.forEach((key, index) => {
-                const bucket: Bucket = new Map();
-                for (const line of texts[index] ? texts[index].split('\n') : []) {
-                    const entry = decodeEntry(line);
-                    if (entry && keyOf(entry.scrap.id) === key) {
-                        bucket.set(entry.scrap.id, line);
-                        entries.set(entry.scrap.id, entry);
-                    } else stale.add(key);
-                }
-                buckets.set(key, bucket);
-            });
-            imported = decodeImported(importedText);
-            state.setState({ entries, settings: decodeSettings(settingsText) });
+        load: async () => open(await records.read(ALL_KEYS)),
+
+        /** Empties each key that cannot be read, so that the next load can succeed. */
+        async discardUnreadable(): Promise<void> {
+            for (const key of ALL_KEYS) {
+                await records.read([key]).catch((error: unknown) => {
+                    warn(error);
+                    return records.write(key, BUCKET_KEYS.includes(key) ? '' : encode({}));
+                });
+            }
         },
 
         /** One write, so all the ids must share a key. The state changes only if it succeeds. */
@@ -98,12 +118,25 @@ export function createLedger(records: Records, state: StateStore) {
             state.setState({ settings });
         },
 
-        wasImported: (id: string) => imported.includes(id),
+        pendingImports: (): readonly PendingImport[] => imports.pending,
 
-        async rememberImport(id: string): Promise<void> {
-            const ids = [...imported, id].slice(-REMEMBERED_IMPORTS);
-            await records.write(IMPORTED_KEY, encode({ ids }));
-            imported = ids;
+        wasImported: (id: string) => imports.ids.includes(id),
+
+        addPending: (added: readonly PendingImport[]) =>
+            saveImports({ ...imports, pending: [...imports.pending, ...added] }),
+
+        /** Takes on inbox files that have no record. Their names say enough, so nothing is written. */
+        assumePending(found: readonly PendingImport[]): void {
+            imports = { ...imports, pending: [...found, ...imports.pending] };
         },
+
+        dropPending: (ids: readonly string[]) =>
+            saveImports({ ...imports, pending: pendingWithout(ids) }),
+
+        markImported: (id: string) =>
+            saveImports({
+                ids: [...imports.ids, id].slice(-REMEMBERED_IMPORTS),
+                pending: pendingWithout([id]),
+            }),
     };
 }

@@ -1,3 +1,4 @@
+import { Expired } from '../errors';
 import type { Files } from '../ports/files';
 import { markerName } from './file-names';
 
@@ -18,18 +19,18 @@ export function createMarkers(files: Files) {
         async set(id: string, deadline: number): Promise<void> {
             const current = deadlines.get(id);
             if (current === deadline) return;
+            if (current === ZERO) throw new Expired();
             if (current === undefined) await files.touch(markerName(id, deadline));
             else await files.rename(markerName(id, current), markerName(id, deadline));
             deadlines.set(id, deadline);
         },
 
-        async remove(ids: readonly string[]): Promise<void> {
-            // The eraser may have renamed any of them to zero since the last listing.
-            const names = ids.flatMap((id) =>
-                [deadlines.get(id) ?? ZERO, ZERO].map((deadline) => markerName(id, deadline))
-            );
-            await files.remove([...new Set(names)]);
-            for (const id of ids) deadlines.delete(id);
+        async remove(id: string): Promise<void> {
+            // The eraser may have renamed it to zero since the last listing.
+            for (const deadline of new Set([deadlines.get(id) ?? ZERO, ZERO])) {
+                await files.remove(markerName(id, deadline));
+            }
+            deadlines.delete(id);
         },
     };
 }

@@ -26,6 +26,7 @@ const scrapSchema = v.object({
     geocodeStatus: v.picklist(['none', 'pending', 'done', 'failed']),
     savedToLibrary: v.boolean(),
     libraryAssetId: v.nullable(v.string()),
+    note: v.fallback(v.nullable(v.string()), null),
     state: v.picklist(['active', 'expired', 'deleted']),
 });
 
@@ -44,10 +45,12 @@ const reminderSchema = v.object({
     state: v.picklist(['scheduled', 'alerted', 'done', 'cancelled']),
 });
 
+/** A damaged path must never lead an erasure to another photo. */
+const ownsItsFile = (it: { id: string; filePath: string }) => it.filePath.startsWith(`${it.id}.`);
+
 export const entrySchema = v.pipe(
     v.object({ scrap: scrapSchema, reminder: v.fallback(v.nullable(reminderSchema), null) }),
-    // A damaged path must never lead an erasure to another photo.
-    v.check(({ scrap }) => scrap.filePath.startsWith(`${scrap.id}.`))
+    v.check(({ scrap }) => ownsItsFile(scrap))
 );
 
 export const settingsSchema = v.object({
@@ -60,15 +63,37 @@ export const settingsSchema = v.object({
         30
     ),
     exactAlarmsOffered: v.fallback(v.boolean(), false),
+    lastCallEnabled: v.fallback(v.boolean(), false),
+    /** Photos that expire before this have had their last call. */
+    lastCallCutoffAt: v.fallback(instant, 0),
+    /** Whether a photo that fills the screen is shown at full brightness. */
+    fullBrightness: v.fallback(v.boolean(), false),
 });
 
-export const importedSchema = v.object({ ids: v.fallback(v.array(id), []) });
+const pendingImportSchema = v.pipe(
+    v.object({
+        id,
+        /** The name that the file was shared under, for messages. */
+        name: v.string(),
+        filePath: v.string(),
+        receivedAt: instant,
+        expiresAt: instant,
+    }),
+    v.check((pending) => ownsItsFile(pending))
+);
+
+export const importsSchema = v.object({
+    /** Those that became Scraps. */
+    ids: v.fallback(v.array(id), []),
+    pending: v.fallback(v.array(pendingImportSchema), []),
+});
 
 export type Scrap = v.InferOutput<typeof scrapSchema>;
 export type Reminder = v.InferOutput<typeof reminderSchema>;
 /** A Scrap is stored with its Reminder, so that one write commits both. */
 export type Entry = v.InferOutput<typeof entrySchema>;
 export type Settings = v.InferOutput<typeof settingsSchema>;
+export type PendingImport = v.InferOutput<typeof pendingImportSchema>;
 
 export const DEFAULT_SETTINGS = v.parse(settingsSchema, {});
 
@@ -85,6 +110,7 @@ export function newEntry(
             geocodeStatus: 'none',
             savedToLibrary: false,
             libraryAssetId: null,
+            note: null,
             state: 'active',
             ...scrap,
         },
@@ -96,3 +122,10 @@ export const withScrap = (entry: Entry, change: Partial<Scrap>): Entry => ({
     ...entry,
     scrap: { ...entry.scrap, ...change },
 });
+
+export const withReminderFields = (entry: Entry, change: Partial<Reminder>): Entry =>
+    entry.reminder ? { ...entry, reminder: { ...entry.reminder, ...change } } : entry;
+
+/** Null until the thumbnail is made. */
+export const thumbnailOf = ({ thumbPath, filePath }: Scrap) =>
+    thumbPath === filePath ? null : thumbPath;

@@ -1,3 +1,4 @@
+import { Refusal } from '../errors';
 import type { Scrap } from '../records/schema';
 import { DAY } from './units';
 
@@ -6,6 +7,15 @@ export const KEEP_DAYS = [3, 7, 14, 30] as const;
 
 export const isLive = (scrap: Scrap, now: number) =>
     scrap.state === 'active' && now < scrap.expiresAt;
+
+const EARLIEST_TRUE_TIME = Date.UTC(2025, 0, 1);
+
+/** A deadline counted on a clock that is years behind would pass as soon as the clock is set. */
+export function requireSetClock(now: number): void {
+    if (now < EARLIEST_TRUE_TIME) {
+        throw new Refusal('The phone’s date is wrong. Set the date and time, then try again.');
+    }
+}
 
 export interface Extension {
     expiresAt: number;

@@ -1,22 +1,21 @@
-import type { Coordinates, Fix } from '../ports/location';
+import type { Coordinates } from '../ports/location';
 import { type Entry, type Scrap, withScrap } from '../records/schema';
 
 const GOOD_ACCURACY_M = 100;
 
-const radius = ({ accuracyM }: Pick<Fix, 'accuracyM'>) => accuracyM ?? Number.POSITIVE_INFINITY;
-
-export const isGoodFix = (fix: Pick<Fix, 'accuracyM'>) => radius(fix) <= GOOD_ACCURACY_M;
-
-export const isBetterFix = (fix: Fix, best: Fix | null) => !best || radius(fix) < radius(best);
-
 /** EXIF gives no accuracy, so a shared image is taken at its word. */
-export const isApproximate = (scrap: Scrap) => scrap.source === 'camera' && !isGoodFix(scrap);
+export const isApproximate = ({ source, accuracyM }: Scrap) =>
+    source === 'camera' && (accuracyM === null || accuracyM > GOOD_ACCURACY_M);
 
 export function coordinatesOf({ lat, lon }: Scrap): Coordinates | null {
     return lat === null || lon === null ? null : { lat, lon };
 }
 
 export function withPlace(entry: Entry, { lat, lon }: Coordinates, accuracyM: number | null) {
+    const { scrap } = entry;
+    if (scrap.lat === lat && scrap.lon === lon) {
+        return scrap.accuracyM === accuracyM ? entry : withScrap(entry, { accuracyM });
+    }
     return withScrap(entry, { lat, lon, accuracyM, address: null, geocodeStatus: 'pending' });
 }
 

@@ -1,4 +1,4 @@
-import { saveSettings } from '@/components/commands';
+import { saveSettings } from '@/commands/settings';
 import { askFirst } from '@/components/confirm';
 import { showFailure } from '@/components/toast';
 import { core } from '@/stores/core';

@@ -1,4 +1,4 @@
-import { hideNote, showNote } from '@/components/toast';
+import { hideToast, showToast } from '@/components/toast';
 import { core } from '@/stores/core';
 import { showImportReport } from './import-report';
 
@@ -7,17 +7,19 @@ export function followImports(onAdded: () => void): () => void {
     const { state, receiveShares } = core();
 
     function showReport(): void {
-        const { importReport } = state.getState();
-        if (!importReport) return;
-        state.setState({ importReport: null });
-        showImportReport(importReport);
-        if (importReport.added > 0) onAdded();
+        const { importReports } = state.getState();
+        if (importReports.length === 0) return;
+        state.setState({ importReports: [] });
+        const added = importReports.flatMap((report) => report.added);
+        showImportReport({ added, problems: importReports.flatMap((report) => report.problems) });
+        if (added.length > 0) onAdded();
     }
 
     const stopFollowing = state.subscribe(({ importProgress: progress }, before) => {
         if (progress === before.importProgress) showReport();
-        else if (!progress) hideNote();
-        else showNote({ text: `Adding ${progress.done + 1} of ${progress.total}…`, lasting: true });
+        else if (!progress) hideToast();
+        else
+            showToast({ text: `Adding ${progress.done + 1} of ${progress.total}…`, lasting: true });
     });
     // The launch may already have finished an import that was cut short.
     showReport();

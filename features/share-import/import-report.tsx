@@ -1,7 +1,6 @@
 import { Label } from '@/components/label';
-import { showNote } from '@/components/toast';
+import { showToast } from '@/components/toast';
 import { spanText } from '@/core/rules/time-left';
-import { MINUTE } from '@/core/rules/units';
 import type { ImportReport } from '@/core/state';
 import { openSheet } from '@/stores/sheet';
 
@@ -12,13 +11,14 @@ function listProblems(problems: string[]): void {
     openSheet({ title: 'Not added', body: <Label size="detail">{problems.join('\n\n')}</Label> });
 }
 
-export function showImportReport({ added, lifetimeMinutes, problems }: ImportReport): void {
-    const expiry = `expires in ${spanText(lifetimeMinutes * MINUTE)}`;
+export function showImportReport({ added, problems }: ImportReport): void {
+    const [first] = added;
+    const expiry = first && `expires in ${spanText(first.expiresAt - first.createdAt)}`;
     const fits = problems.length <= FIT_A_TOAST;
     const lines = fits ? problems : [problems[0], `${problems.length - 1} more had problems.`];
-    showNote({
+    showToast({
         testID: 'import-toast',
-        text: added > 0 ? `Added ${added} – ${expiry}` : 'Nothing was added',
+        text: first ? `Added ${added.length} – ${expiry}` : 'Nothing was added',
         detail: lines.join('\n') || undefined,
         problem: problems.length > 0,
         action: fits ? null : { label: 'See all', run: () => listProblems(problems) },

@@ -35,12 +35,12 @@ export const alerts: Alerts = {
     // Android allows an app 500 alarms, and the eraser and the system need some of them.
     capacity: isAndroid ? 400 : 64,
 
-    async scheduleAlert(id, at, text, link) {
+    async scheduleAlert(id, at, text, { body, link }) {
         await Notifications.scheduleNotificationAsync({
             identifier: id,
             content: {
                 title: text,
-                body: 'Tap to see your photo.',
+                body,
                 data: { link },
                 sound: true,
                 interruptionLevel: 'timeSensitive',

@@ -26,7 +26,7 @@ function show(id: string, text: string, link: string): void {
 /** They last only as long as the tab does. */
 export const alerts: Alerts = {
     capacity: Number.POSITIVE_INFINITY,
-    async scheduleAlert(id, at, text, link) {
+    async scheduleAlert(id, at, text, { link }) {
         clearTimeout(waiting.get(id));
         waiting.set(
             id,

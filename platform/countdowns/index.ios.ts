@@ -1,6 +1,5 @@
 import { createLiveActivity } from 'expo-widgets';
 import type { Countdowns } from '@/core/ports/countdowns';
-import { scrapLink } from '@/core/rules/links';
 import { liveActivityLayout } from './live-activity-layout';
 
 const activities = createLiveActivity('Countdown', liveActivityLayout);
@@ -8,10 +7,11 @@ const activities = createLiveActivity('Countdown', liveActivityLayout);
 export const countdowns: Countdowns = {
     maxDurationMs: 8 * 60 * 60_000,
     endsWithApp: false,
-    async startCountdown({ scrapId, setAt, fireAt }) {
+    async startCountdown({ link, setAt, fireAt }) {
         // Going stale at `fireAt` is what redraws it as "Time's up" while the app is closed.
-        return activities.start({ setAt, fireAt }, scrapLink(scrapId), new Date(fireAt)).getId();
+        return activities.start({ setAt, fireAt }, link, new Date(fireAt)).getId();
     },
+    update: () => Promise.resolve(),
     async end(id) {
         await activities
             .getInstances()

@@ -25,6 +25,7 @@ export const countdowns: Countdowns = {
         showSoonest();
         return id;
     },
+    update: () => Promise.resolve(),
     async end(id) {
         ends.delete(id);
         showSoonest();

@@ -1,4 +1,4 @@
-import { delMany, keys, promisifyRequest, set, values } from 'idb-keyval';
+import { del, get, keys, promisifyRequest, set, values } from 'idb-keyval';
 import type { Files } from '@/core/ports/files';
 import { blobNamed, blobStore } from './blobs';
 
@@ -6,6 +6,7 @@ const blobAt = async (uri: string) => (await fetch(uri)).blob();
 
 export const files: Files = {
     list: () => keys<string>(blobStore),
+    exists: async (name) => (await get(name, blobStore)) !== undefined,
     touch: (name) => set(name, null, blobStore),
     rename: (from, to) =>
         blobStore('readwrite', async (store) => {
@@ -15,21 +16,11 @@ export const files: Files = {
             store.delete(from);
             await promisifyRequest(store.transaction);
         }),
-    remove: (names) => delMany([...names], blobStore),
+    remove: (name) => del(name, blobStore),
     read: async (name) => new Uint8Array(await (await blobNamed(name)).arrayBuffer()),
     async moveIn(uri, name) {
         const blob = await blobAt(uri).finally(() => URL.revokeObjectURL(uri));
         await set(name, blob, blobStore);
-    },
-    async copyIn(uri, name) {
-        // A dropped file's Blob only points at the original, so its bytes are read out.
-        const bytes = await (await fetch(uri)).arrayBuffer();
-        await set(name, new Blob([bytes]), blobStore);
-    },
-    async sizeOf(uri) {
-        const response = await fetch(uri);
-        await response.body?.cancel();
-        return Number(response.headers.get('Content-Length'));
     },
     // A page's work files are object URLs, which end with it.
     clearWorkFiles: () => Promise.resolve(),

@@ -11,5 +11,5 @@ export const library: Library = {
         const addOnly = true;
         return (await requestPermissionsAsync(addOnly)).granted;
     },
-    add: async (name) => (await Asset.create(fileNamed(name).uri)).id,
+    add: async ({ filePath }) => (await Asset.create(fileNamed(filePath).uri)).id,
 };

@@ -4,7 +4,7 @@ import { blobNamed } from '../files/blobs';
 /** The browser's photo library is its downloads folder. */
 export const library: Library = {
     requestAccess: async () => true,
-    async add(name) {
+    async add({ filePath: name }) {
         const link = document.createElement('a');
         link.href = URL.createObjectURL(await blobNamed(name));
         link.download = `scrap${name.slice(name.indexOf('.'))}`;

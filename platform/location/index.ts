@@ -4,6 +4,12 @@ import { Platform } from 'react-native';
 import type { Geocoder, Locator } from '@/core/ports/location';
 
 export const locator: Locator = {
+    async access() {
+        const { status, granted } = await Location.getForegroundPermissionsAsync();
+        if (status === Location.PermissionStatus.UNDETERMINED) return 'unasked';
+        return granted ? 'on' : 'off';
+    },
+
     async requestAccess() {
         const { status, granted } = await Location.getForegroundPermissionsAsync();
         if (status !== Location.PermissionStatus.UNDETERMINED) return granted;

@@ -1,6 +1,11 @@
 import type { Geocoder, Locator } from '@/core/ports/location';
 
 export const locator: Locator = {
+    async access() {
+        const { state } = await navigator.permissions.query({ name: 'geolocation' });
+        return ({ prompt: 'unasked', denied: 'off', granted: 'on' } as const)[state];
+    },
+
     // The browser prompts by itself, when watching starts.
     requestAccess: async () =>
         (await navigator.permissions.query({ name: 'geolocation' })).state !== 'denied',

@@ -1,6 +1,6 @@
 import { ShareIntentModule } from 'expo-share-intent';
 import { AppState, Linking, Platform } from 'react-native';
-import type { Shares } from '@/core/ports/shares';
+import type { Delivery, Shares } from '@/core/ports/shares';
 import { androidSource } from './android-source';
 import { iosSource } from './ios-source';
 
@@ -12,8 +12,18 @@ const SLOT_LINK = `scraps://dataUrl=${SLOT}#media`;
 
 const source = Platform.OS === 'ios' ? iosSource : androidSource;
 
+const waiting: Delivery[] = [];
+const failures: unknown[] = [];
+
 export const shares: Shares = {
-    listen(receive, fail) {
+    async collect() {
+        if (failures.length > 0) throw failures.shift();
+        if (waiting.length === 0) await source.clearLeftovers();
+        return waiting.splice(0);
+    },
+    onArrival(notify) {
+        const receive = (delivery: Delivery) => waiting.push(delivery) && notify();
+        const fail = (error: unknown) => failures.push(error) && notify();
         const native = ShareIntentModule;
         if (!native) throw new Error('expo-share-intent is not linked');
 
@@ -52,5 +62,5 @@ export const shares: Shares = {
             for (const subscription of subscriptions) subscription.remove();
         };
     },
-    clearLeftovers: source.clearLeftovers,
+    publishLifetime: () => Promise.resolve(),
 };

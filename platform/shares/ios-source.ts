@@ -1,6 +1,7 @@
 import { Directory, Paths } from 'expo-file-system';
 import * as v from 'valibot';
 import type { ShareSource } from './share-source';
+import { sharedFile } from './shared-file';
 
 /** Longer than any extension takes to copy a share, and shorter than the shortest lifetime. */
 const ON_ITS_WAY_MS = 30 * 60_000;
@@ -42,10 +43,10 @@ export const iosSource: ShareSource = {
         for (const name of names) inUse.add(name);
         return {
             id,
-            files: files.map(({ fileName, path, type }) => ({
-                name: fileName,
-                uri: type === IMAGE ? path : null,
-            })),
+            files: files.map(({ fileName, path, type }) =>
+                sharedFile(fileName, type === IMAGE ? path : null)
+            ),
+            promised: null,
             async release() {
                 for (const name of names) inUse.delete(name);
                 eraseCopies((name) => names.includes(name));

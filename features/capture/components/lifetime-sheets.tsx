@@ -1,6 +1,6 @@
 import { useEffect } from 'react';
+import { saveSettings } from '@/commands/settings';
 import { TextButton } from '@/components/buttons';
-import { saveSettings } from '@/components/commands';
 import { LifetimeChoices } from '@/components/lifetime-choices';
 import { useCoreState } from '@/stores/core';
 import { closeSheet, openSheet } from '@/stores/sheet';

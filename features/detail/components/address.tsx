@@ -6,16 +6,18 @@ import type { Coordinates } from '@/core/ports/location';
 import type { Scrap } from '@/core/records/schema';
 import { coordinatesText } from '@/core/rules/place';
 import { core } from '@/stores/core';
+import { services } from '@/stores/services';
 
 /** Looks the address up each time it is shown without one. */
 export function Address({ scrap: { id, address }, place }: { scrap: Scrap; place: Coordinates }) {
-    const { canGeocode, maps } = core();
+    const { geocoder, maps } = services();
+    const canGeocode = geocoder.available;
     const [looking, setLooking] = useState(true);
     const lookUp = useCallback(() => {
         setLooking(true);
         void core()
             .lookUpAddress(id)
-            .catch(core().warn)
+            .catch(services().warn)
             .then(() => setLooking(false));
     }, [id]);
     useEffect(lookUp, [lookUp]);

@@ -1,5 +1,5 @@
+import { keepScraps } from '@/commands/scraps';
 import { Choices } from '@/components/choices';
-import { scrapCommands } from '@/components/commands';
 import { momentText } from '@/components/moments';
 import type { Scrap } from '@/core/records/schema';
 import { KEEP_DAYS, keepForDays, MAX_AGE_DAYS } from '@/core/rules/lifetime';
@@ -25,7 +25,7 @@ export function openKeepSheet(scrap: Scrap): void {
                 chosen={0}
                 onChoose={(days) => {
                     closeSheet();
-                    scrapCommands.keepFor(scrap.id, days);
+                    keepScraps([scrap.id], days);
                 }}
             />
         ),

@@ -7,7 +7,7 @@ import { Glyph } from '@/components/glyph';
 import { Panel } from '@/components/group';
 import { Label } from '@/components/label';
 import { useMenu } from '@/components/menu';
-import { showFailure, showNote } from '@/components/toast';
+import { showFailure, showToast } from '@/components/toast';
 import type { Coordinates } from '@/core/ports/location';
 import type { Scrap } from '@/core/records/schema';
 import {
@@ -17,13 +17,14 @@ import {
     textToCopy,
     textToShare,
 } from '@/core/rules/place';
-import { core, useCoreState } from '@/stores/core';
+import { useCoreState } from '@/stores/core';
+import { services } from '@/stores/services';
 import { Address } from './address';
-import { MapBox } from './map-box';
+import { MapCard } from './map-card';
 
 function NavigateButton({ place }: { place: Coordinates }) {
     const showMenu = useMenu();
-    const apps = core().device.mapApps.map(({ name, navigate }) => ({
+    const apps = services().device.mapApps.map(({ name, navigate }) => ({
         label: name,
         run: () => navigate(place).catch(showFailure(`${name} did not open`)),
     }));
@@ -38,8 +39,8 @@ function NavigateButton({ place }: { place: Coordinates }) {
 }
 
 function PassOnButtons({ place, address }: { place: Coordinates; address: string | null }) {
-    const { copyText, shareText } = core().device;
-    const copied = () => showNote({ text: 'Copied' });
+    const { copyText, shareText } = services().device;
+    const copied = () => showToast({ text: 'Copied' });
     const share = () =>
         shareText(textToShare(place)).then(
             (how) => how === 'copied' && copied(),
@@ -82,7 +83,7 @@ export function LocationCard({ scrap }: { scrap: Scrap }) {
                     Location is approximate{within}
                 </Label>
             )}
-            <MapBox place={place} />
+            <MapCard place={place} />
             <PassOnButtons place={place} address={scrap.address} />
         </Panel>
     );

@@ -2,8 +2,8 @@ import Check from 'lucide-react-native/icons/check';
 import Download from 'lucide-react-native/icons/download';
 import Trash from 'lucide-react-native/icons/trash';
 import { View } from 'react-native';
+import { deleteScraps, saveScrap } from '@/commands/scraps';
 import { TextButton } from '@/components/buttons';
-import { scrapCommands } from '@/components/commands';
 import { askFirst } from '@/components/confirm';
 import type { Scrap } from '@/core/records/schema';
 
@@ -15,7 +15,7 @@ function confirmDelete({ id, savedToLibrary }: Scrap): void {
             testID: 'confirm-delete',
             kind: 'destroy',
             label: 'Delete now',
-            run: () => scrapCommands.remove(id),
+            run: () => deleteScraps([id]),
         },
     });
 }
@@ -28,7 +28,7 @@ export function ScrapActions({ scrap }: { scrap: Scrap }) {
                 icon={scrap.savedToLibrary ? Check : Download}
                 label={scrap.savedToLibrary ? 'Saved to Photos' : 'Save to Photos'}
                 className="shrink grow"
-                onPress={() => scrapCommands.save(scrap)}
+                onPress={() => saveScrap(scrap)}
             />
             <TextButton
                 testID="detail-delete"

@@ -1,6 +1,6 @@
 import { View } from 'react-native';
+import { extendScrap } from '@/commands/scraps';
 import { TextButton } from '@/components/buttons';
-import { scrapCommands } from '@/components/commands';
 import { Panel } from '@/components/group';
 import { Label } from '@/components/label';
 import { momentText } from '@/components/moments';
@@ -43,7 +43,7 @@ export function TimeCard({ scrap }: { scrap: Scrap }) {
                     testID="detail-extend"
                     label="Extend +24h"
                     className="flex-1"
-                    onPress={() => scrapCommands.extend(id)}
+                    onPress={() => extendScrap(id)}
                 />
                 <TextButton
                     testID="detail-keep"

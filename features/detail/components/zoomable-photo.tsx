@@ -3,7 +3,7 @@ import { Platform, StyleSheet, View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { fitContainer, ResumableZoom } from 'react-native-zoom-toolkit';
 import { StoredPhoto } from '@/components/photo';
-import type { Scrap } from '@/core/records/schema';
+import { type Scrap, thumbnailOf } from '@/core/records/schema';
 
 const MAX_ZOOM = 5;
 
@@ -32,7 +32,7 @@ export function ZoomablePhoto({ scrap }: { scrap: Scrap }) {
             <GestureHandlerRootView style={StyleSheet.absoluteFill}>
                 <ResumableZoom extendGestures maxScale={MAX_ZOOM}>
                     <View style={size}>
-                        {shape === null && scrap.thumbPath !== scrap.filePath && (
+                        {shape === null && thumbnailOf(scrap) && (
                             <StoredPhoto name={scrap.thumbPath} contentFit="contain" />
                         )}
                         {/* White, so that a barcode with a clear ground can be read. */}

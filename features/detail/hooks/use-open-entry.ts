@@ -1,5 +1,5 @@
 import { useEffect, useRef } from 'react';
-import { showNote } from '@/components/toast';
+import { showToast } from '@/components/toast';
 import { useIsBefore } from '@/stores/clock';
 import { useEntry } from '@/stores/core';
 import { useRoutes } from '@/stores/routes';
@@ -22,7 +22,7 @@ export function useOpenEntry(id: string) {
         if (!gone) return;
         closeSheet();
         if (routes.isFocused()) routes.goBack();
-        if (deadline.current <= Date.now()) showNote({ text: 'This photo has expired' });
+        if (deadline.current <= Date.now()) showToast({ text: 'This photo has expired' });
     }, [gone, routes]);
 
     return live;

@@ -1,12 +1,13 @@
 import { Warning } from '@/components/warning';
-import { core, useCoreState } from '@/stores/core';
+import { useCoreState } from '@/stores/core';
+import { services } from '@/stores/services';
 import { askForAlerts, askForExactAlarms } from '../alert-access';
 
 /** Shows only if an alert would not come, or might come late. */
 export function AlertWarning({ unlessUnasked }: { unlessUnasked?: boolean }) {
     const access = useCoreState(({ alertAccess }) => alertAccess);
     const failed = useCoreState(({ alertsFailed }) => alertsFailed);
-    const { openSettings } = core().device;
+    const { openSettings } = services().device;
 
     if (access === 'unasked') {
         if (unlessUnasked) return null;

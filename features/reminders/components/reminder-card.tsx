@@ -13,6 +13,7 @@ import { spanText, spokenSpan, timerText } from '@/core/rules/time-left';
 import { MINUTE, SECOND } from '@/core/rules/units';
 import { useIsBefore, useTimeLeft } from '@/stores/clock';
 import { core, useSettings } from '@/stores/core';
+import { services } from '@/stores/services';
 import { askForAlerts, offerExactAlarmsOnce } from '../alert-access';
 import { AlertWarning } from './alert-warning';
 import { openReminderSheet } from './reminder-sheets';
@@ -22,7 +23,7 @@ const notSet = showFailure('Reminder not set');
 
 function pickReminder(id: string): void {
     openReminderSheet((minutes) => {
-        core().setReminder(id, minutes).then(askForAlerts).then(offerExactAlarmsOnce, notSet);
+        core().setReminder(id, { minutes }).then(askForAlerts).then(offerExactAlarmsOnce, notSet);
     });
 }
 
@@ -36,7 +37,7 @@ function Countdown({ fireAt, running }: { fireAt: number; running: boolean }) {
 }
 
 function CutOffNote({ fireAt }: { fireAt: number }) {
-    const limit = core().countdownLimitMs;
+    const limit = services().countdowns.maxDurationMs;
     const outlastsLimit = useIsBefore(fireAt - limit);
     if (!useSettings().liveCountdownEnabled || !outlastsLimit) return null;
     return (

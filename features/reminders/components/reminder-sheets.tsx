@@ -1,7 +1,7 @@
 import { useState } from 'react';
 import { View } from 'react-native';
+import { saveSettings } from '@/commands/settings';
 import { TextButton } from '@/components/buttons';
-import { saveSettings } from '@/components/commands';
 import { Label } from '@/components/label';
 import { timeOfDayText } from '@/components/moments';
 import { MAX_REMINDER_MINUTES } from '@/core/records/schema';

@@ -5,7 +5,7 @@ import Check from 'lucide-react-native/icons/check';
 import Hourglass from 'lucide-react-native/icons/hourglass';
 import { memo } from 'react';
 import { Platform, Pressable, View } from 'react-native';
-import { scrapCommands } from '@/components/commands';
+import { deleteScraps, extendScrap, saveScrap } from '@/commands/scraps';
 import { Glyph } from '@/components/glyph';
 import { Label } from '@/components/label';
 import type { MenuItem } from '@/components/menu';
@@ -16,9 +16,9 @@ import { badgeStep, badgeText, isUrgent, spokenSpan } from '@/core/rules/time-le
 import { useIsBefore, useTimeLeft } from '@/stores/clock';
 
 const menuOf = (scrap: Scrap): MenuItem[] => [
-    { label: 'Save to Photos', run: () => scrapCommands.save(scrap) },
-    { label: 'Extend +24h', run: () => scrapCommands.extend(scrap.id) },
-    { label: 'Delete now', destructive: true, run: () => scrapCommands.remove(scrap.id) },
+    { label: 'Save to Photos', run: () => saveScrap(scrap) },
+    { label: 'Extend +24h', run: () => extendScrap(scrap.id) },
+    { label: 'Delete now', destructive: true, run: () => deleteScraps([scrap.id]) },
 ];
 
 function Mark({ icon, testID }: { icon: LucideIcon; testID: string }) {

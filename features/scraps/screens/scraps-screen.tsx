@@ -7,8 +7,9 @@ import { type MenuItem, useMenu } from '@/components/menu';
 import { Explainer, Page } from '@/components/page';
 import { StorageProblem } from '@/components/storage-problem';
 import type { Entry } from '@/core/records/schema';
-import { core, useCoreState } from '@/stores/core';
+import { useCoreState } from '@/stores/core';
 import { useRoutes } from '@/stores/routes';
+import { services } from '@/stores/services';
 import { ScrapTile } from '../components/scrap-tile';
 import { useLiveEntries } from '../hooks/use-live-entries';
 
@@ -27,7 +28,7 @@ function Grid({ entries }: { entries: Entry[] }) {
     const open = useCallback((id: string) => routes.navigate('Detail', { id }), [routes]);
     const openMenu = useCallback(
         (items: MenuItem[]) => {
-            core().device.vibrate('medium');
+            services().device.vibrate('medium');
             showMenu(items);
         },
         [showMenu]

@@ -1,9 +1,9 @@
 import AlarmClock from 'lucide-react-native/icons/alarm-clock';
 import Bell from 'lucide-react-native/icons/bell';
 import Smartphone from 'lucide-react-native/icons/smartphone';
+import { saveSettings } from '@/commands/settings';
 import { TextButton } from '@/components/buttons';
 import { Choices } from '@/components/choices';
-import { saveSettings } from '@/components/commands';
 import { Group, GroupRow, ToggleRow } from '@/components/group';
 import { LEAD_MINUTES } from '@/core/records/schema';
 import { askForAlerts } from '@/features/reminders/alert-access';

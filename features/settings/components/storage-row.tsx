@@ -2,7 +2,8 @@ import HardDrive from 'lucide-react-native/icons/hard-drive';
 import { useEffect, useState } from 'react';
 import { GroupRow } from '@/components/group';
 import { MEGABYTE } from '@/core/rules/units';
-import { core, useCoreState } from '@/stores/core';
+import { useCoreState } from '@/stores/core';
+import { services } from '@/stores/services';
 
 function sizeText(bytes: number): string {
     if (bytes < MEGABYTE) return `${Math.ceil(bytes / 1000)} KB`;
@@ -15,7 +16,7 @@ export function StorageRow() {
     const [used, setUsed] = useState('…');
     useEffect(() => {
         let latest = true;
-        void (count === 0 ? Promise.resolve(0) : core().usedBytes())
+        void (count === 0 ? Promise.resolve(0) : services().files.usedBytes())
             .then(sizeText, () => 'Unknown')
             .then((text) => latest && setUsed(text));
         return () => {

@@ -7,7 +7,7 @@ import { Label } from '@/components/label';
 import type { Coordinates } from '@/core/ports/location';
 import { coordinatesText } from '@/core/rules/place';
 import { SECOND } from '@/core/rules/units';
-import { core } from '@/stores/core';
+import { services } from '@/stores/services';
 
 /** Mapbox is not so much as loaded until there is a map to draw. */
 const PinMap = lazy(() => import('./pin-map'));
@@ -15,8 +15,8 @@ const PinMap = lazy(() => import('./pin-map'));
 const TOO_SLOW = 10 * SECOND;
 
 /** The map with its pin. With no token, or no tiles, a plain box with the coordinates. */
-export function MapBox({ place }: { place: Coordinates }) {
-    const { maps } = core();
+export function MapCard({ place }: { place: Coordinates }) {
+    const { maps } = services();
     const [step, setStep] = useState<'preparing' | 'loading' | 'shown' | 'failed'>('preparing');
 
     useEffect(() => {
