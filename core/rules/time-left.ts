@@ -6,7 +6,8 @@ type Part = readonly [count: number, unit: Unit];
 /** Rounds down throughout, so that no text promises more time than there is. */
 function partsOf(ms: number): Part[] {
     const minutes: Part = [Math.floor((ms % HOUR) / MINUTE), 'minute'];
-    if (ms >= 2 * DAY) return [[Math.floor(ms / DAY), 'day']];
+    const hours: Part = [Math.floor((ms % DAY) / HOUR), 'hour'];
+    if (ms >= 2 * DAY) return [[Math.floor(ms / DAY), 'day'], hours];
     if (ms >= HOUR) return [[Math.floor(ms / HOUR), 'hour'], minutes];
     if (ms >= MINUTE) return [minutes];
     return [[Math.max(0, Math.floor(ms / SECOND)), 'second']];
@@ -15,11 +16,14 @@ function partsOf(ms: number): Part[] {
 const withoutZeros = (parts: Part[]) => parts.filter(([count], index) => index === 0 || count > 0);
 const short = (parts: Part[]) => parts.map(([count, unit]) => `${count}${unit[0]}`).join(' ');
 
-/** `3d`, `2h 14m`, `59m`, `42s`. */
+/** `3d 5h`, `2h 14m`, `59m`, `42s`. */
 export const timeLeftText = (ms: number) => short(partsOf(ms));
 
-/** As `timeLeftText`, but `<1m` all through the last minute. */
-export const badgeText = (ms: number) => (ms < MINUTE ? '<1m' : timeLeftText(ms));
+/** As `timeLeftText`, but in whole days from two days up, and `<1m` in the last minute. */
+export function badgeText(ms: number): string {
+    if (ms >= 2 * DAY) return short(partsOf(ms).slice(0, 1));
+    return ms < MINUTE ? '<1m' : timeLeftText(ms);
+}
 
 /** A chosen length of time: `24h`, `7d`, `1h 30m`. */
 export const spanText = (ms: number) => short(withoutZeros(partsOf(ms)));
@@ -51,4 +55,4 @@ export function holdsFor(ms: number, step: number): number {
 export const badgeStep = (ms: number) => (ms >= 2 * DAY ? DAY : MINUTE);
 
 /** The smallest unit that `timeLeftText` shows. */
-export const timeLeftStep = (ms: number) => (ms < MINUTE ? SECOND : badgeStep(ms));
+export const timeLeftStep = (ms: number) => (ms < MINUTE ? SECOND : Math.min(badgeStep(ms), HOUR));
