@@ -41,6 +41,8 @@ const config: ExpoConfig = {
             'android.permission.READ_MEDIA_VISUAL_USER_SELECTED',
             'android.permission.RECORD_AUDIO',
             'android.permission.SYSTEM_ALERT_WINDOW',
+            // expo-brightness asks for it, though the app sets only its own window's brightness.
+            'android.permission.WRITE_SETTINGS',
             // Push messages and install attribution, which come with expo-notifications.
             'com.google.android.c2dm.permission.RECEIVE',
             'com.google.android.finsky.permission.BIND_GET_INSTALL_REFERRER_SERVICE',
@@ -55,13 +57,15 @@ const config: ExpoConfig = {
         './plugins/with-no-device-transfer.ts',
         './plugins/with-no-ml-kit.ts',
         './plugins/with-no-replayed-intent.ts',
+        ['./plugins/with-gradle-values.ts', { AsyncStorage_db_size_in_MB: '50' }],
         [
-            './plugins/with-gradle-values.ts',
+            'expo-build-properties',
             {
-                AsyncStorage_db_size_in_MB: '50',
+                // iOS 27 stops an app that launches without the scene life cycle.
+                ios: { enableSceneSupport: true },
                 // Before Android 8 a notification cannot time out, and expo-file-system's rename,
                 // on which deadline markers rest, is not atomic.
-                'android.minSdkVersion': '26',
+                android: { minSdkVersion: 26 },
             },
         ],
         [

@@ -1,15 +1,11 @@
-import { mkdtempSync, rmSync } from 'node:fs';
-import { tmpdir } from 'node:os';
-import { join } from 'node:path';
 import { checkAndroid } from './native/android';
 import { checkBundles } from './native/bundles';
 import { checkIos } from './native/ios';
 import { prebuild } from './native/project';
+import { checkShares } from './native/shares';
 
-const scratch = mkdtempSync(join(tmpdir(), 'scraps-native-'));
-process.on('exit', () => rmSync(scratch, { recursive: true, force: true }));
-
-prebuild(scratch);
+const scratch = prebuild('all');
 checkIos(scratch);
 checkAndroid(scratch);
+checkShares(scratch);
 checkBundles(scratch);

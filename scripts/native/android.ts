@@ -75,6 +75,10 @@ export function checkAndroid(scratch: string): void {
             assert.deepEqual([...held].sort(), PERMISSIONS);
         });
 
+        it("cannot change the phone's own brightness", () => {
+            assert.match(read(manifestPath(app)), /WRITE_SETTINGS" tools:node="remove"/);
+        });
+
         it('asks for storage only up to Android 10', () => {
             assert.match(
                 read(manifestPath(app)),
@@ -121,26 +125,12 @@ export function checkAndroid(scratch: string): void {
             );
         });
 
-        it("drops a restored task's share", () => {
-            const folder = SETTINGS.SCRAPS_BUNDLE_ID.replaceAll('.', '/');
-            const activity = read(app, 'src/main/java', folder, 'MainActivity.kt');
-            assert.match(activity, /dropReplayedIntent[\s\S]*super\.onCreate/);
-        });
-
         it('links the local module, with the project and the icon that it uses', () => {
             const local = projects.find(({ name }) => name === 'scraps-native');
             assert.equal(local?.modules[0]?.classifier, 'expo.modules.scraps.ScrapsNativeModule');
             assert.deepEqual(local.packages, ['expo.modules.scraps.ScrapsNativePackage']);
             assert.ok(projects.some(({ name }) => name === 'expo-share-intent'));
             assert.ok(existsSync(join(app, 'src/main/res/drawable-xxhdpi/notification_icon.png')));
-        });
-
-        it('finds the slot in expo-share-intent that the local module fills', () => {
-            const source = 'node_modules/expo-share-intent/android/src/main/java/expo/modules';
-            assert.match(
-                read(ROOT, source, 'shareintent/ExpoShareIntentSingleton.kt'),
-                /^object ExpoShareIntentSingleton[\s\S]*^ +var intent: Intent\?/m
-            );
         });
 
         it('wakes after a boot, an update, a clock change and an exact-alarm grant', async () => {

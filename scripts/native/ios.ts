@@ -1,8 +1,7 @@
 import assert from 'node:assert/strict';
 import { join } from 'node:path';
 import { describe, it } from 'node:test';
-import plist from '@expo/plist';
-import { autolinking, ROOT, read, SETTINGS } from './project';
+import { autolinking, read, readPlist, SETTINGS } from './project';
 
 const { SCRAPS_APP_GROUP, SCRAPS_APPLE_TEAM, SCRAPS_BUNDLE_ID } = SETTINGS;
 const APP_GROUP = { 'com.apple.security.application-groups': [SCRAPS_APP_GROUP] };
@@ -27,8 +26,7 @@ interface LinkedModule {
 
 export function checkIos(scratch: string): void {
     const ios = join(scratch, 'ios');
-    const readPlist = (...path: string[]) => ({ ...plist.parse(read(ios, ...path)) });
-    const info = readPlist('Scraps/Info.plist');
+    const info = readPlist(ios, 'Scraps/Info.plist');
 
     describe('iOS', () => {
         it('has the app, share and widget targets, all signed by one team', () => {
@@ -46,7 +44,7 @@ export function checkIos(scratch: string): void {
 
         for (const [target, expected] of Object.entries(ENTITLEMENTS)) {
             it(`gives ${target} exactly its entitlements`, () => {
-                assert.deepEqual(readPlist(target, `${target}.entitlements`), expected);
+                assert.deepEqual(readPlist(ios, target, `${target}.entitlements`), expected);
             });
         }
 
@@ -54,6 +52,24 @@ export function checkIos(scratch: string): void {
             const keys = Object.keys(info).filter((key) => key.endsWith('UsageDescription'));
             assert.deepEqual(keys.sort(), USAGE_STRINGS);
             for (const key of keys) assert.match(info[key], /^Scraps /);
+        });
+
+        it('launches by the scene life cycle, as iOS 27 demands', () => {
+            assert.deepEqual(info.UIApplicationSceneManifest, {
+                UIApplicationSupportsMultipleScenes: false,
+                UISceneConfigurations: {
+                    UIWindowSceneSessionRoleApplication: [
+                        {
+                            UISceneConfigurationName: 'Default Configuration',
+                            UISceneDelegateClassName: 'EXExpoAppSceneDelegate',
+                        },
+                    ],
+                },
+            });
+            // The scene's delegate needs this conformance, and starts React Native itself.
+            const delegate = read(ios, 'Scraps/AppDelegate.swift');
+            assert.match(delegate, /AppDelegate: ExpoAppDelegate, ExpoReactNativeFactoryProvider/);
+            assert.doesNotMatch(delegate, /startReactNative/);
         });
 
         it('runs in the background only for the sweep', () => {
@@ -68,23 +84,6 @@ export function checkIos(scratch: string): void {
             assert.ok(info.CFBundleURLTypes[0].CFBundleURLSchemes.includes('scraps'));
         });
 
-        it('offers the share extension, named Scraps, for any number of images', () => {
-            const extension = readPlist('ShareExtension/ShareExtension-Info.plist');
-            assert.equal(extension.CFBundleDisplayName, 'Scraps');
-            assert.match(
-                extension.NSExtension.NSExtensionAttributes.NSExtensionActivationRule,
-                /"public\.image"\)\.@count > 0\)\.@count > 0$/
-            );
-        });
-
-        it('has the share extension wait for all, and write where the app reads', () => {
-            const controller = read(ios, 'ShareExtension/ShareViewController.swift');
-            assert.ok(controller.includes(read(ROOT, 'plugins/share-extension.swift')));
-            assert.match(controller, /sharedKey: String = "scrapsShareKey"/);
-            assert.ok(controller.includes(`"${SCRAPS_APP_GROUP}"`));
-            assert.equal(info.AppGroupIdentifier, SCRAPS_APP_GROUP);
-        });
-
         it('keeps debug tables out of its bytecode, as Android does by default', () => {
             assert.match(read(ios, '.xcode.env'), /^export SOURCEMAP_FILE=/m);
         });
@@ -94,11 +93,15 @@ export function checkIos(scratch: string): void {
             assert.equal(properties['expo.camera.barcode-scanner-enabled'], 'false');
         });
 
-        it('links the local module, which keeps photos out of backups', () => {
+        it('links the local module, with its subscribers', () => {
             const { modules } = autolinking<{ modules: LinkedModule[] }>('resolve', 'apple');
             const local = modules.find(({ pods }) => pods[0]?.podName === 'ScrapsNative');
             assert.equal(local?.modules[0]?.class, 'ScrapsNativeModule');
-            assert.deepEqual(local.appDelegateSubscribers, ['BackupExcluder', 'SnapshotCover']);
+            assert.deepEqual(local.appDelegateSubscribers, [
+                'BackupExcluder',
+                'LaunchEraser',
+                'SnapshotCover',
+            ]);
         });
     });
 }

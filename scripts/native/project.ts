@@ -1,6 +1,8 @@
 import { execFileSync } from 'node:child_process';
-import { cpSync, readFileSync, symlinkSync } from 'node:fs';
+import { cpSync, mkdtempSync, readFileSync, rmSync, symlinkSync } from 'node:fs';
+import { tmpdir } from 'node:os';
 import { join, resolve } from 'node:path';
+import plist from '@expo/plist';
 
 export const ROOT = resolve(__dirname, '../..');
 
@@ -15,6 +17,8 @@ export const SETTINGS = {
 export function read(...path: string[]): string {
     return readFileSync(join(...path), 'utf8');
 }
+
+export const readPlist = (...path: string[]) => structuredClone(plist.parse(read(...path)));
 
 function run(command: string, cwd: string, args: string[]): string {
     return execFileSync(process.execPath, [require.resolve(command), ...args], {
@@ -35,11 +39,19 @@ export function autolinking<Answer>(command: string, platform: string): Answer {
     return JSON.parse(run('expo/bin/autolinking', ROOT, args));
 }
 
-/** Generates `ios/` and `android/` in the given folder, leaving the checkout as it is. */
-export function prebuild(folder: string): void {
+const scratchRoot = mkdtempSync(join(tmpdir(), 'scraps-native-'));
+process.on('exit', () => rmSync(scratchRoot, { recursive: true, force: true }));
+
+/** A new empty folder, which is removed when the run ends. */
+export const scratchFolder = () => mkdtempSync(join(scratchRoot, 'folder-'));
+
+/** Generates `ios/` and `android/` in a scratch folder, leaving the checkout as it is. */
+export function prebuild(platform: 'ios' | 'all'): string {
+    const folder = scratchFolder();
     for (const input of ['app.config.ts', 'package.json', 'assets', 'modules', 'plugins']) {
         cpSync(join(ROOT, input), join(folder, input), { recursive: true });
     }
     symlinkSync(join(ROOT, 'node_modules'), join(folder, 'node_modules'), 'junction');
-    expo(folder, 'prebuild', '--no-install');
+    expo(folder, 'prebuild', '--no-install', '--platform', platform);
+    return folder;
 }
