@@ -1,61 +1,68 @@
-import { ActionSheetProvider } from '@expo/react-native-action-sheet';
-import {
-    DefaultTheme,
-    NavigationContainer,
-    useNavigationContainerRef,
-} from '@react-navigation/native';
+import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
+import { DefaultTheme, NavigationContainer, useIsFocused } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
-import { useEffect, useState } from 'react';
-import { Platform } from 'react-native';
+import type { ReactNode } from 'react';
+import { Platform, View } from 'react-native';
+import { CaptureScreen } from '@/features/capture/screens/capture-screen';
 import { DetailScreen } from '@/features/detail/screens/detail-screen';
-import type { StackRoutes } from '@/stores/routes';
-import { useScreen } from '@/stores/screen';
+import { ScrapsScreen } from '@/features/scraps/screens/scraps-screen';
+import { SettingsScreen } from '@/features/settings/screens/settings-screen';
+import { navigationRef, type StackRoutes, type TabName, type TabRoutes } from '@/stores/navigation';
+import { guardTaps } from '@/stores/tap-guard';
 import { usePalette } from '@/theme/theme-scope';
 import { palettes } from '@/theme/tokens';
-import { Tabs } from './tabs';
+import { TabBar } from './tab-bar';
 
 const Stack = createNativeStackNavigator<StackRoutes>();
+const Tab = createBottomTabNavigator<TabRoutes>();
 
 const DETAIL = {
     contentStyle: { backgroundColor: palettes.dark.background },
     // A browser would take the grid under a card out of the layout, and so lose its place.
     presentation: Platform.OS === 'web' ? 'transparentModal' : 'card',
+    // From iOS 26, swipe-back would take the drags meant for the photo.
+    fullScreenGestureEnabled: false,
 } as const;
 
-export function Navigation() {
-    const { background } = usePalette();
-    const navigator = useNavigationContainerRef<StackRoutes>();
-    const [ready, setReady] = useState(false);
+/** Keeps a covered tab out of a browser's focus order. */
+function TabScene({ children }: { children: ReactNode }) {
+    return <View className={useIsFocused() ? 'flex-1' : 'flex-1 web:invisible'}>{children}</View>;
+}
 
-    useEffect(() => {
-        if (!ready) return;
-        useScreen.getState().move?.(navigator);
-        return useScreen.subscribe(({ move }, before) => move !== before.move && move?.(navigator));
-    }, [ready, navigator]);
-    // After a crash the app starts again from Capture, and does not repeat the move.
-    useEffect(() => () => useScreen.setState(useScreen.getInitialState()), []);
-
+function Tabs() {
     return (
-        <ActionSheetProvider>
-            <NavigationContainer
-                ref={navigator}
-                theme={{ ...DefaultTheme, colors: { ...DefaultTheme.colors, background } }}
-                // In a browser the title belongs to the countdown.
-                documentTitle={{ enabled: false }}
-                onReady={() => setReady(true)}
-                onStateChange={() =>
-                    useScreen.setState({ shown: navigator.getCurrentRoute()?.name })
-                }
-            >
-                <Stack.Navigator screenOptions={{ headerShown: false }}>
-                    <Stack.Screen name="Tabs" component={Tabs} />
-                    <Stack.Screen
-                        name="Detail"
-                        getComponent={() => DetailScreen}
-                        options={DETAIL}
-                    />
-                </Stack.Navigator>
-            </NavigationContainer>
-        </ActionSheetProvider>
+        <Tab.Navigator
+            // A camera that left the window could not finish the presses that still wait.
+            detachInactiveScreens={false}
+            tabBar={(props) => <TabBar {...props} />}
+            screenLayout={({ children }) => <TabScene>{children}</TabScene>}
+            screenOptions={{ headerShown: false }}
+        >
+            <Tab.Screen name="Capture" getComponent={() => CaptureScreen} />
+            <Tab.Screen name="Scraps" getComponent={() => ScrapsScreen} />
+            <Tab.Screen name="Settings" getComponent={() => SettingsScreen} />
+        </Tab.Navigator>
+    );
+}
+
+export function Navigation({ firstTab }: { firstTab: TabName }) {
+    const { background } = usePalette();
+    return (
+        <NavigationContainer
+            ref={navigationRef}
+            theme={{ ...DefaultTheme, colors: { ...DefaultTheme.colors, background } }}
+            // In a browser the title belongs to the countdown.
+            documentTitle={{ enabled: false }}
+        >
+            <Stack.Navigator screenOptions={{ headerShown: false }}>
+                <Stack.Screen name="Tabs" component={Tabs} initialParams={{ screen: firstTab }} />
+                <Stack.Screen
+                    name="Detail"
+                    getComponent={() => DetailScreen}
+                    options={DETAIL}
+                    listeners={{ focus: guardTaps, beforeRemove: guardTaps }}
+                />
+            </Stack.Navigator>
+        </NavigationContainer>
     );
 }

@@ -1,40 +1,39 @@
-import { useDeferredValue } from 'react';
+import { StatusBar } from 'expo-status-bar';
 import { ErrorBoundary } from 'react-error-boundary';
 import { View } from 'react-native';
+import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
-import { Started } from '@/stores/started';
+import { SheetLayer } from '@/components/sheet-layer';
+import { TapGuard } from '@/components/tap-guard';
+import { ToastOutlet } from '@/components/toast';
+import { useOnDarkScreen } from '@/stores/navigation';
 import { ThemeScope } from '@/theme/theme-scope';
 import { CrashNotice } from './crash-notice';
-import { Screens } from './screens';
-import { Upkeep } from './upkeep';
+import { Navigation } from './navigation';
+import { useSystemEvents } from './use-system-events';
 
-/** Without first metrics, nothing would be drawn until the screen had been measured. */
-const NO_INSETS = {
-    frame: { x: 0, y: 0, width: 0, height: 0 },
-    insets: { top: 0, right: 0, bottom: 0, left: 0 },
-};
-
-const SCREENS = (
-    <ThemeScope className="flex-1 bg-line">
-        <View
-            role="main"
-            className="w-full flex-1 web:max-w-column self-center overflow-hidden bg-background"
-        >
-            <SafeAreaProvider initialMetrics={initialWindowMetrics ?? NO_INSETS}>
-                <ErrorBoundary fallbackRender={(crash) => <CrashNotice {...crash} />}>
-                    <Screens />
-                </ErrorBoundary>
-            </SafeAreaProvider>
-        </View>
-    </ThemeScope>
-);
+function ScreenStatusBar() {
+    return <StatusBar style={useOnDarkScreen() ? 'light' : 'auto'} />;
+}
 
 export function Root() {
-    const started = useDeferredValue(true, false);
+    const firstTab = useSystemEvents();
+    if (!firstTab) return null;
     return (
-        <Started value={started}>
-            {SCREENS}
-            {started && <Upkeep />}
-        </Started>
+        <GestureHandlerRootView>
+            <SafeAreaProvider initialMetrics={initialWindowMetrics}>
+                <ThemeScope role="main" className="flex-1 overflow-hidden bg-line">
+                    <View className="w-full flex-1 web:max-w-column self-center overflow-hidden bg-background">
+                        <ErrorBoundary FallbackComponent={CrashNotice}>
+                            <Navigation firstTab={firstTab} />
+                            <ScreenStatusBar />
+                            <SheetLayer />
+                        </ErrorBoundary>
+                    </View>
+                    <ToastOutlet />
+                    <TapGuard />
+                </ThemeScope>
+            </SafeAreaProvider>
+        </GestureHandlerRootView>
     );
 }

@@ -2,7 +2,7 @@ import { showToast } from '@/components/toast';
 import { isLive } from '@/core/rules/lifetime';
 import { linkTarget } from '@/core/rules/links';
 import { core } from '@/stores/core';
-import { go } from '@/stores/screen';
+import { showScrap, showTab } from '@/stores/navigation';
 import { closeSheet } from '@/stores/sheet';
 
 /** Opens the photo's Detail above the grid. From a cold start it waits for the records. */
@@ -21,9 +21,7 @@ export function openLink(link: string): void {
     const scrap = id === null ? undefined : entries.get(id)?.scrap;
     const live = scrap && isLive(scrap, Date.now());
     closeSheet();
-    const grid = { name: 'Tabs', params: { screen: 'Scraps' } };
-    const routes = live ? [grid, { name: 'Detail', params: { id } }] : [grid];
-    go((navigator) => navigator.reset({ routes }));
-    if (!live)
-        showToast({ text: id ? 'That photo is gone' : 'That link does not lead to a photo' });
+    showTab('Scraps');
+    if (live) showScrap(scrap.id);
+    else showToast({ text: id ? 'That photo is gone' : 'That link does not lead to a photo' });
 }

@@ -1,21 +1,45 @@
-import { View } from 'react-native';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { useStarted } from '@/stores/started';
+import type { BottomTabBarProps } from '@react-navigation/bottom-tabs';
+import Camera from 'lucide-react-native/icons/camera';
+import LayoutGrid from 'lucide-react-native/icons/layout-grid';
+import Settings from 'lucide-react-native/icons/settings';
+import { Pressable } from 'react-native';
+import { ClearOfToasts } from '@/components/clear-of-toasts';
+import { Glyph } from '@/components/glyph';
 import { ThemeScope } from '@/theme/theme-scope';
-import { TabButtons } from './tab-buttons';
 
-export function TabBar({ current }: { current: string | undefined }) {
-    const { bottom } = useSafeAreaInsets();
-    const onCamera = current === 'Capture';
+const TABS = [
+    { name: 'Capture', icon: Camera },
+    { name: 'Scraps', icon: LayoutGrid },
+    { name: 'Settings', icon: Settings },
+] as const;
+
+export function TabBar({ state, navigation, insets }: BottomTabBarProps) {
+    const current = state.routeNames[state.index];
     return (
         <ThemeScope
-            dark={onCamera}
-            className={onCamera ? 'bg-background' : 'bg-card'}
-            style={{ paddingBottom: bottom }}
+            dark={current === 'Capture'}
+            className={current === 'Capture' ? 'bg-background' : 'bg-card'}
+            style={{ paddingBottom: insets.bottom }}
         >
-            <View role="tablist" className="h-14 flex-row">
-                {useStarted() && <TabButtons current={current} />}
-            </View>
+            <ClearOfToasts role="tablist" className="h-14 flex-row">
+                {TABS.map(({ name, icon }) => (
+                    <Pressable
+                        key={name}
+                        testID={`tab-${name.toLowerCase()}`}
+                        role="tab"
+                        aria-label={name}
+                        aria-selected={name === current}
+                        onPress={() => navigation.navigate(name)}
+                        className="flex-1 items-center justify-center active:opacity-60"
+                    >
+                        <Glyph
+                            icon={icon}
+                            tone={name === current ? 'ink' : 'muted'}
+                            strokeWidth={name === current ? 2.75 : 2}
+                        />
+                    </Pressable>
+                ))}
+            </ClearOfToasts>
         </ThemeScope>
     );
 }

@@ -15,7 +15,7 @@ interface Props<T> {
 }
 
 /** One of a few. The chosen option inverts. */
-export function Choices<T extends number>(props: Props<T>) {
+export function Choices<T extends number | string>(props: Props<T>) {
     const { label, testID, options, chosen, onChoose, stacked } = props;
     return (
         <View role="radiogroup" aria-label={label} className={cx('gap-2', !stacked && 'flex-row')}>

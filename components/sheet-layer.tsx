@@ -3,9 +3,11 @@ import { useEffect, useRef } from 'react';
 import { Modal, Pressable, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { useOnDarkScreen } from '@/stores/navigation';
 import { closeSheet, useSheet } from '@/stores/sheet';
 import { ThemeScope } from '@/theme/theme-scope';
-import { Label } from './label';
+import { SheetHeading } from './sheet-heading';
+import { TapGuard } from './tap-guard';
 
 const SLIDE = { duration: 200 };
 
@@ -23,6 +25,7 @@ export function SheetLayer() {
     const sheet = useRef<BottomSheet>(null);
     const { height } = useWindowDimensions();
     const { bottom } = useSafeAreaInsets();
+    const dark = useOnDarkScreen();
 
     useEffect(() => {
         if (open) return;
@@ -40,7 +43,10 @@ export function SheetLayer() {
             aria-label={content.title}
             onRequestClose={closeSheet}
         >
-            <ThemeScope className="w-full flex-1 web:max-w-column self-center overflow-hidden">
+            <ThemeScope
+                dark={dark}
+                className="w-full flex-1 web:max-w-column self-center overflow-hidden"
+            >
                 <GestureHandlerRootView style={StyleSheet.absoluteFill}>
                     <Pressable
                         role="button"
@@ -66,25 +72,16 @@ export function SheetLayer() {
                     >
                         <BottomSheetScrollView testID="sheet">
                             <View
-                                pointerEvents={open ? 'auto' : 'none'}
                                 className="gap-4 px-4 pt-2"
                                 style={{ paddingBottom: bottom + 16 }}
                             >
-                                <View className="gap-1">
-                                    <Label role="heading" aria-level={2} size="heading">
-                                        {content.title}
-                                    </Label>
-                                    {content.note && (
-                                        <Label size="detail" tone="muted">
-                                            {content.note}
-                                        </Label>
-                                    )}
-                                </View>
+                                <SheetHeading {...content} />
                                 {content.body}
                             </View>
                         </BottomSheetScrollView>
                     </BottomSheet>
                 </GestureHandlerRootView>
+                <TapGuard />
             </ThemeScope>
         </Modal>
     );

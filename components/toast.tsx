@@ -1,100 +1,114 @@
-import { resolveValue, toast, useToaster } from '@backpackapp-io/react-native-toast';
-import { cx } from 'class-variance-authority';
-import type { ReactNode } from 'react';
-import { AccessibilityInfo, Pressable, View } from 'react-native';
+import { ToastPosition, Toasts, toast } from '@backpackapp-io/react-native-toast';
+import { useEffect } from 'react';
+import { AccessibilityInfo, Platform, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { AccessRefusal, causeOf, Expired } from '@/core/errors';
 import { SECOND } from '@/core/rules/units';
+import { useInForeground } from '@/stores/foreground';
 import { services } from '@/stores/services';
-import { Label } from './label';
+import { guardTaps } from '@/stores/tap-guard';
+import { useToastClearance } from './clear-of-toasts';
+import { ToastCard, type ToastContent } from './toast-card';
 
-/** They all share it, so one toast replaces the last. */
-const ID = 'toast';
-
-export interface Toast {
-    text: string;
-    detail?: string;
-    /** Red, and shown for longer. */
-    problem?: boolean;
-    picture?: ReactNode;
-    /** What a tap does, besides putting the toast away. */
-    action?: { label: string; run(): void } | null;
-    testID?: string;
+export interface Toast extends ToastContent {
     /** Stays until it is replaced. */
     lasting?: boolean;
+    /** Runs when it times out or the user puts it away, and not when it is replaced. */
+    onRead?(): void;
 }
 
-export const hideToast = () => toast.remove(ID);
+/** A toast replaces the last of its kind, so no message can take an Undo away. */
+type Kind = 'message' | 'undo';
 
-function ToastCard({ text, detail, problem, picture, action, testID = 'toast' }: Toast) {
-    const tone = problem ? 'white' : 'card';
-    return (
-        <Pressable
-            testID={testID}
-            role="button"
-            onPress={() => {
-                hideToast();
-                action?.run();
-            }}
-            className={cx(
-                'min-h-11 max-w-full flex-row items-center gap-3 rounded-2xl border border-halo py-2 pr-4 active:opacity-80',
-                problem ? 'bg-urgent' : 'bg-ink',
-                picture ? 'pl-2' : 'pl-4'
-            )}
-        >
-            {picture}
-            <View className="shrink">
-                <Label size="label" tone={tone}>
-                    {text}
-                </Label>
-                {detail && (
-                    <Label size="note" tone={tone}>
-                        {detail}
-                    </Label>
-                )}
-            </View>
-            {action && (
-                <Label size="label" tone={tone} className="underline">
-                    {action.label}
-                </Label>
-            )}
-        </Pressable>
+/** The library's id for each toast on show. */
+const shown = new Map<Kind, string>();
+let serial = 0;
+
+function hide(kind: Kind): void {
+    const id = shown.get(kind);
+    shown.delete(kind);
+    if (id) toast.remove(id);
+}
+
+function show(kind: Kind, content: Toast, duration: number): void {
+    const key = serial++;
+    function dismiss(): void {
+        hide(kind);
+        content.onRead?.();
+    }
+    function onPress(): void {
+        guardTaps();
+        dismiss();
+        content.action?.run();
+    }
+    const id = toast(content.text, {
+        id: shown.get(kind),
+        duration,
+        customToast: ({ width }) => (
+            <ToastCard key={key} content={content} width={width} onPress={onPress} />
+        ),
+        // The library would leave it for another second, unseen but still taking taps.
+        onHide: () => shown.get(kind) === id && dismiss(),
+    });
+    shown.set(kind, id);
+    AccessibilityInfo.announceForAccessibility(
+        [content.text, content.detail, content.action?.label].filter(Boolean).join('. ')
     );
 }
 
 export function showToast(content: Toast): void {
     const seconds = content.lasting ? Number.POSITIVE_INFINITY : content.problem ? 10 : 4;
-    toast(<ToastCard {...content} />, { id: ID, duration: seconds * SECOND });
-    AccessibilityInfo.announceForAccessibility(
-        [content.text, content.detail].filter(Boolean).join('. ')
-    );
+    show('message', content, seconds * SECOND);
 }
 
-/** Makes the handler for a rejected action: it says what failed, and why. */
-export const showFailure = (text: string, action?: Toast['action']) => (error: unknown) => {
-    if (error instanceof Expired) return showToast({ text: error.message });
+export const hideToast = () => hide('message');
+
+/** Offers Undo up to the time `until`, or until the app is left. */
+export function showUndoToast(content: ToastContent, until: number, run: () => void): void {
+    const action = { label: 'Undo', run };
+    hideToast();
+    show('undo', { ...content, action, testID: 'undo' }, Math.max(1, until - Date.now()));
+}
+
+/** Says what failed, and why. */
+export function failureToast(text: string, error: unknown, action?: Toast['action']): Toast {
+    if (error instanceof Expired) return { text: error.message };
     const run = error instanceof AccessRefusal ? services().device.openSettings : null;
-    showToast({
+    return {
         text,
         detail: causeOf(error),
         problem: true,
         action: run ? { label: 'Settings', run } : action,
-    });
-};
+    };
+}
 
-/** In place of the library's view, which would load Reanimated before the first shot. */
-export function ToastLayer() {
-    const { toasts } = useToaster();
-    const { top } = useSafeAreaInsets();
-    const shown = toasts.find(({ visible }) => visible);
+/** Makes the handler for a rejected action. */
+export const showFailure = (text: string, action?: Toast['action']) => (error: unknown) =>
+    showToast(failureToast(text, error, action));
+
+const GAP = 8;
+const FADE = { duration: 150 };
+/** The library puts a toast this far up, plus twice the bottom inset, less the top inset. */
+const LIBRARY_MARGIN = Platform.OS === 'ios' ? 32 : 40;
+
+/** In a browser, `box-none` would make the library's full-screen view take every tap. */
+const PASS_THROUGH = Platform.OS === 'web' ? 'none' : 'box-none';
+
+export function ToastOutlet() {
+    const inForeground = useInForeground();
+    useEffect(() => (inForeground ? () => hide('undo') : undefined), [inForeground]);
+    const { top, bottom } = useSafeAreaInsets();
+    const lift = Math.max(useToastClearance(), bottom) + GAP;
     return (
-        <View
-            role="status"
-            pointerEvents="box-none"
-            className="absolute inset-x-4 items-center"
-            style={{ top: top + 12 }}
-        >
-            {shown && resolveValue(shown.message, shown)}
+        <View role="status" pointerEvents={PASS_THROUGH} className="absolute inset-0">
+            <Toasts
+                preventScreenReaderFromHiding
+                fixAndroidInsets={false}
+                defaultPosition={ToastPosition.BOTTOM}
+                globalAnimationType="fade"
+                globalAnimationConfig={FADE}
+                extraInsets={{ top: -top, bottom: lift - 2 * bottom - LIBRARY_MARGIN }}
+            />
         </View>
     );
 }

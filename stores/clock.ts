@@ -1,4 +1,5 @@
-import { useCallback, useSyncExternalStore } from 'react';
+import { NavigationContext } from '@react-navigation/native';
+import { useCallback, useContext, useSyncExternalStore } from 'react';
 import { holdsFor } from '@/core/rules/time-left';
 import { SECOND } from '@/core/rules/units';
 import { useInForeground } from './foreground';
@@ -35,22 +36,37 @@ function tick(): void {
 
 useInForeground.subscribe((inForeground) => (inForeground ? tick() : stop()));
 
-/** Follows the time on the app's one timer, and renders only when `read` gives a new value. */
+/**
+ * Follows the time on the app's one timer, and renders only when `read` gives a new value. It rests
+ * while its screen is out of sight. Sheets and toasts belong to no screen, and never rest.
+ */
 export function useClock<T extends number | string | boolean>(
     read: (now: number) => T,
     steadyFor: (now: number) => number
 ): T {
+    const screen = useContext(NavigationContext);
     const subscribe = useCallback(
         (check: () => void) => {
-            const now = Date.now();
-            watchers.set(check, steadyFor);
-            wakeWithin(steadyFor(now), now);
-            return () => {
+            function watch(): void {
+                const now = Date.now();
+                watchers.set(check, steadyFor);
+                wakeWithin(steadyFor(now), now);
+                check();
+            }
+            function rest(): void {
                 watchers.delete(check);
                 if (watchers.size === 0) stop();
+            }
+            if (screen?.isFocused() ?? true) watch();
+            const stopOnFocus = screen?.addListener('focus', watch);
+            const stopOnBlur = screen?.addListener('blur', rest);
+            return () => {
+                stopOnFocus?.();
+                stopOnBlur?.();
+                rest();
             };
         },
-        [steadyFor]
+        [screen, steadyFor]
     );
     return useSyncExternalStore(subscribe, () => read(Date.now()));
 }

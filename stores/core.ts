@@ -1,6 +1,9 @@
 import { useStore } from 'zustand';
 import type { Core } from '@/core';
+import type { Entry } from '@/core/records/schema';
+import { isLive } from '@/core/rules/lifetime';
 import type { CoreState } from '@/core/state';
+import { useIsBefore } from './clock';
 
 let connected: Core | undefined;
 
@@ -18,3 +21,10 @@ export const useCoreState = <T>(select: (state: CoreState) => T) => useStore(cor
 export const useSettings = () => useCoreState(({ settings }) => settings);
 
 export const useEntry = (id: string) => useCoreState(({ entries }) => entries.get(id));
+
+/** Null from the moment that the Scrap is deleted or expires. */
+export function useLiveEntry(id: string): Entry | null {
+    const entry = useEntry(id);
+    const inTime = useIsBefore(entry?.scrap.expiresAt ?? 0);
+    return entry && inTime && isLive(entry.scrap, Date.now()) ? entry : null;
+}

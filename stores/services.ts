@@ -8,6 +8,7 @@ interface Services extends Pick<Ports, 'device' | 'warn'> {
     geocoder: Pick<Ports['geocoder'], 'available'>;
     images: Pick<Ports['images'], 'hold' | 'uriOf'>;
     maps: Pick<Ports['maps'], 'available' | 'prepare'>;
+    shares: Omit<Ports['shares'], 'collect' | 'publishLifetime'>;
 }
 
 let connected: Services | undefined;

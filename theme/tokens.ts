@@ -27,10 +27,13 @@ const dark: Palette = {
 
 export const palettes = { light, dark };
 
-/** The same in light and dark. Each but `white` and `halo` carries white text or icons. */
+/** The same in light and dark. Each but `white`, `halo` and `rim` carries white text or icons. */
 export const fixedColors = {
     white: '#FFFFFF',
     halo: 'rgba(255, 255, 255, 0.5)',
+    /** Sets `charcoal` off from a dark ground. */
+    rim: '#55555A',
+    charcoal: '#2A2A2D',
     scrim: 'rgba(0, 0, 0, 0.66)',
     urgent: '#BA1A1A',
     blue: '#112FED',

@@ -1,7 +1,7 @@
 import { useEffect } from 'react';
+import { LifetimeChoices } from '@/commands/lifetime-choices';
 import { saveSettings } from '@/commands/settings';
 import { TextButton } from '@/components/buttons';
-import { LifetimeChoices } from '@/components/lifetime-choices';
 import { useCoreState } from '@/stores/core';
 import { closeSheet, openSheet } from '@/stores/sheet';
 
@@ -13,9 +13,9 @@ export function openLifetimeSheet(): void {
     });
 }
 
-export function useFirstRunSheet(): void {
+export function useFirstRunSheet(inView: boolean): void {
     const due = useCoreState(
-        ({ storage, settings }) => storage === 'ready' && !settings.onboardingDone
+        ({ storage, settings }) => inView && storage === 'ready' && !settings.onboardingDone
     );
     useEffect(() => {
         if (!due) return;

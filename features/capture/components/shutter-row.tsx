@@ -1,6 +1,5 @@
 import { cx } from 'class-variance-authority';
 import { Pressable, View } from 'react-native';
-import { useStarted } from '@/stores/started';
 import { FlashButton, type FlashProps, LifetimeButton } from './side-buttons';
 
 interface Props extends FlashProps {
@@ -9,10 +8,9 @@ interface Props extends FlashProps {
 }
 
 export function ShutterRow({ onShoot, ...flash }: Props) {
-    const started = useStarted();
     return (
         <View className="flex-row items-center justify-around px-2 py-4">
-            {started && <FlashButton {...flash} />}
+            <FlashButton {...flash} />
             <Pressable
                 testID="shutter"
                 role="button"
@@ -26,7 +24,7 @@ export function ShutterRow({ onShoot, ...flash }: Props) {
             >
                 <View className="flex-1 rounded-full bg-white" />
             </Pressable>
-            {started && <LifetimeButton />}
+            <LifetimeButton />
         </View>
     );
 }

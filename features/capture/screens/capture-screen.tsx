@@ -1,16 +1,18 @@
+import { useIsFocused } from '@react-navigation/native';
 import { useState } from 'react';
 import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { ClearOfToasts } from '@/components/clear-of-toasts';
 import { UnseenTitle } from '@/components/page';
+import { StorageProblem, useStorageProblem } from '@/components/storage-problem';
 import { RemindStrip } from '@/features/reminders/components/remind-strip';
 import { useInForeground } from '@/stores/foreground';
-import { useStarted } from '@/stores/started';
 import { ThemeScope } from '@/theme/theme-scope';
 import { CameraTrouble } from '../components/camera-trouble';
+import { useFirstRunSheet } from '../components/lifetime-sheets';
 import { LowSpaceWarning } from '../components/low-space-warning';
 import { ShutterRow } from '../components/shutter-row';
 import type { FlashProps } from '../components/side-buttons';
-import { StorageGuard } from '../components/storage-guard';
 import { Viewfinder } from '../components/viewfinder';
 import type { CameraStatus } from '../components/viewfinder-props';
 import { useCameraRuns } from '../hooks/use-camera-hold';
@@ -19,19 +21,20 @@ import { shoot } from '../shoot';
 const STARTING: CameraStatus = { is: 'starting' };
 
 function LiveCamera({ flash, onFlash }: FlashProps) {
-    const started = useStarted();
     const [status, setStatus] = useState(STARTING);
     if (status.is === 'denied' || status.is === 'failed') {
         return <CameraTrouble status={status} onRetry={() => setStatus(STARTING)} />;
     }
     return (
         <>
-            <View className="flex-1 justify-end gap-2 overflow-hidden rounded-preview bg-card p-3">
+            <View className="flex-1 justify-end overflow-hidden rounded-preview bg-card p-3">
                 <View className="absolute inset-0">
                     <Viewfinder flash={flash} onStatus={setStatus} />
                 </View>
-                {started && <LowSpaceWarning />}
-                {started && <RemindStrip />}
+                <ClearOfToasts className="gap-2">
+                    <LowSpaceWarning />
+                    <RemindStrip />
+                </ClearOfToasts>
             </View>
             <ShutterRow
                 flash={flash}
@@ -42,19 +45,20 @@ function LiveCamera({ flash, onFlash }: FlashProps) {
     );
 }
 
-export function CaptureScreen({ inView }: { inView: boolean }) {
+export function CaptureScreen() {
+    const inView = useIsFocused();
     const [flash, setFlash] = useState(false);
-    const [blocked, setBlocked] = useState(false);
-    const started = useStarted();
+    const problem = useStorageProblem();
     const runs = useCameraRuns(useInForeground() && inView);
     const { top } = useSafeAreaInsets();
+    useFirstRunSheet(inView);
 
     return (
         <ThemeScope dark className="flex-1 bg-background" style={{ paddingTop: top }}>
-            {started && <UnseenTitle title="Capture" />}
-            {started && <StorageGuard inView={inView} onBlocked={setBlocked} />}
+            <UnseenTitle title="Capture" />
+            {problem && inView && <StorageProblem problem={problem} />}
             {/* Unmounting stops the camera, and coming back checks its permission afresh. */}
-            {runs && !blocked && <LiveCamera flash={flash} onFlash={setFlash} />}
+            {runs && !problem && <LiveCamera flash={flash} onFlash={setFlash} />}
         </ThemeScope>
     );
 }

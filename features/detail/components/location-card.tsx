@@ -6,7 +6,7 @@ import { TextButton } from '@/components/buttons';
 import { Glyph } from '@/components/glyph';
 import { Panel } from '@/components/group';
 import { Label } from '@/components/label';
-import { useMenu } from '@/components/menu';
+import { openMenu } from '@/components/menu';
 import { showFailure, showToast } from '@/components/toast';
 import type { Coordinates } from '@/core/ports/location';
 import type { Scrap } from '@/core/records/schema';
@@ -23,7 +23,6 @@ import { Address } from './address';
 import { MapCard } from './map-card';
 
 function NavigateButton({ place }: { place: Coordinates }) {
-    const showMenu = useMenu();
     const apps = services().device.mapApps.map(({ name, navigate }) => ({
         label: name,
         run: () => navigate(place).catch(showFailure(`${name} did not open`)),
@@ -33,7 +32,7 @@ function NavigateButton({ place }: { place: Coordinates }) {
             kind="primary"
             icon={Navigation}
             label="Navigate"
-            onPress={() => showMenu(apps)}
+            onPress={() => openMenu({ title: 'Navigate with', items: apps })}
         />
     );
 }

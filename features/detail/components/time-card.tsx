@@ -1,4 +1,5 @@
 import { View } from 'react-native';
+import { openKeepSheet } from '@/commands/keep-sheet';
 import { extendScrap } from '@/commands/scraps';
 import { TextButton } from '@/components/buttons';
 import { Panel } from '@/components/group';
@@ -8,7 +9,6 @@ import type { Scrap } from '@/core/records/schema';
 import { isUrgent, spokenSpan, timeLeftStep, timeLeftText } from '@/core/rules/time-left';
 import { useTimeLeft } from '@/stores/clock';
 import { DrainingRing } from './draining-ring';
-import { openKeepSheet } from './keep-sheet';
 
 export function TimeCard({ scrap }: { scrap: Scrap }) {
     const { id, createdAt, expiresAt } = scrap;
@@ -49,7 +49,7 @@ export function TimeCard({ scrap }: { scrap: Scrap }) {
                     testID="detail-keep"
                     label="Keep for…"
                     className="flex-1"
-                    onPress={() => openKeepSheet(scrap)}
+                    onPress={() => openKeepSheet([scrap])}
                 />
             </View>
         </Panel>

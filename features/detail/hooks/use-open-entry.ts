@@ -1,13 +1,13 @@
+import { useNavigation } from '@react-navigation/native';
 import { useEffect, useRef } from 'react';
 import { showToast } from '@/components/toast';
 import { useIsBefore } from '@/stores/clock';
 import { useEntry } from '@/stores/core';
-import { useRoutes } from '@/stores/routes';
 import { closeSheet } from '@/stores/sheet';
 
 /** The Scrap that Detail shows. Once it is gone this gives null and closes the screen. */
 export function useOpenEntry(id: string) {
-    const routes = useRoutes();
+    const navigation = useNavigation();
     const entry = useEntry(id);
     const inTime = useIsBefore(entry?.scrap.expiresAt ?? 0);
     const live = entry?.scrap.state === 'active' && inTime ? entry : null;
@@ -21,9 +21,9 @@ export function useOpenEntry(id: string) {
     useEffect(() => {
         if (!gone) return;
         closeSheet();
-        if (routes.isFocused()) routes.goBack();
+        if (navigation.isFocused()) navigation.goBack();
         if (deadline.current <= Date.now()) showToast({ text: 'This photo has expired' });
-    }, [gone, routes]);
+    }, [gone, navigation]);
 
     return live;
 }

@@ -1,4 +1,4 @@
-import { type RouteProp, useRoute } from '@react-navigation/native';
+import { type RouteProp, useNavigation, useRoute } from '@react-navigation/native';
 import ChevronLeft from 'lucide-react-native/icons/chevron-left';
 import Maximize from 'lucide-react-native/icons/maximize-2';
 import Minimize from 'lucide-react-native/icons/minimize-2';
@@ -9,7 +9,7 @@ import { RoundButton } from '@/components/buttons';
 import { UnseenTitle } from '@/components/page';
 import type { Entry } from '@/core/records/schema';
 import { ReminderCard } from '@/features/reminders/components/reminder-card';
-import { type StackRoutes, useRoutes } from '@/stores/routes';
+import type { StackRoutes } from '@/stores/navigation';
 import { ThemeScope } from '@/theme/theme-scope';
 import { LocationCard } from '../components/location-card';
 import { ScrapActions } from '../components/scrap-actions';
@@ -19,7 +19,7 @@ import { useOpenEntry } from '../hooks/use-open-entry';
 
 function OpenScrap({ entry }: { entry: Entry }) {
     const { scrap } = entry;
-    const routes = useRoutes();
+    const navigation = useNavigation();
     const [photoOnly, setPhotoOnly] = useState(false);
     return (
         <>
@@ -30,7 +30,7 @@ function OpenScrap({ entry }: { entry: Entry }) {
                     label="Back"
                     icon={ChevronLeft}
                     className="absolute left-3 top-3"
-                    onPress={() => routes.goBack()}
+                    onPress={() => navigation.goBack()}
                 />
                 <RoundButton
                     testID="detail-enlarge"

@@ -6,7 +6,7 @@ import { Glyph } from '@/components/glyph';
 import { Label } from '@/components/label';
 import { Thumbnail } from '@/components/thumbnail';
 import type { RemindedEntry } from '@/core/rules/meter';
-import { go } from '@/stores/screen';
+import { showScrap } from '@/stores/navigation';
 import { cancelReminder } from '../commands';
 import { useReminderState } from '../hooks/use-reminder-state';
 import { useRemindersInSight } from '../hooks/use-reminders-in-sight';
@@ -55,7 +55,7 @@ function Pill({ entry: { scrap, reminder }, more, className }: PillProps) {
                 testID="reminder-pill"
                 role="button"
                 accessibilityHint="Opens the reminder’s photo"
-                onPress={() => go((to) => to.navigate('Detail', { id }))}
+                onPress={() => showScrap(id)}
                 className="min-h-12 shrink grow flex-row items-center gap-2 py-1 pl-1.5 pr-3 active:opacity-60"
             >
                 <Thumbnail id={id} className="h-9 w-9 rounded-full" />

@@ -3,12 +3,12 @@ import Camera from 'lucide-react-native/icons/camera';
 import Hourglass from 'lucide-react-native/icons/hourglass';
 import { useCallback, useState } from 'react';
 import { TextButton } from '@/components/buttons';
-import { type MenuItem, useMenu } from '@/components/menu';
+import { type MenuItem, openMenu } from '@/components/menu';
 import { Explainer, Page } from '@/components/page';
 import { StorageProblem } from '@/components/storage-problem';
 import type { Entry } from '@/core/records/schema';
 import { useCoreState } from '@/stores/core';
-import { useRoutes } from '@/stores/routes';
+import { showScrap, showTab } from '@/stores/navigation';
 import { services } from '@/stores/services';
 import { ScrapTile } from '../components/scrap-tile';
 import { useLiveEntries } from '../hooks/use-live-entries';
@@ -22,20 +22,14 @@ const NOT_ANCHORED = { disabled: true };
 const DRAW_AHEAD = { atRest: 50, scrolling: 250 };
 
 function Grid({ entries }: { entries: Entry[] }) {
-    const routes = useRoutes();
-    const showMenu = useMenu();
     const [scrolled, setScrolled] = useState(false);
-    const open = useCallback((id: string) => routes.navigate('Detail', { id }), [routes]);
-    const openMenu = useCallback(
-        (items: MenuItem[]) => {
-            services().device.vibrate('medium');
-            showMenu(items);
-        },
-        [showMenu]
-    );
+    const onMenu = useCallback((items: MenuItem[]) => {
+        services().device.vibrate('medium');
+        openMenu({ title: 'Photo', items });
+    }, []);
     const renderTile = useCallback<ListRenderItem<Entry>>(
-        ({ item }) => <ScrapTile entry={item} onOpen={open} onMenu={openMenu} />,
-        [open, openMenu]
+        ({ item }) => <ScrapTile entry={item} onOpen={showScrap} onMenu={onMenu} />,
+        [onMenu]
     );
     return (
         <FlashList
@@ -52,7 +46,6 @@ function Grid({ entries }: { entries: Entry[] }) {
 }
 
 function Empty() {
-    const routes = useRoutes();
     return (
         <Explainer
             testID="scraps-empty"
@@ -63,7 +56,7 @@ function Empty() {
                 kind="primary"
                 icon={Camera}
                 label="Take a photo"
-                onPress={() => routes.navigate('Capture')}
+                onPress={() => showTab('Capture')}
             />
         </Explainer>
     );

@@ -1,9 +1,9 @@
 import Hourglass from 'lucide-react-native/icons/hourglass';
 import Share from 'lucide-react-native/icons/share';
 import { Platform, ScrollView, View } from 'react-native';
+import { LifetimeChoices } from '@/commands/lifetime-choices';
 import { Group, GroupRow } from '@/components/group';
 import { Label } from '@/components/label';
-import { LifetimeChoices } from '@/components/lifetime-choices';
 import { Page } from '@/components/page';
 import { StorageProblem, useStorageProblem } from '@/components/storage-problem';
 import { ReminderSettings } from '../components/reminder-settings';

@@ -1,9 +1,9 @@
-import { saveSettings } from '@/commands/settings';
+import { Choices } from '@/components/choices';
 import { LIFETIME_MINUTES } from '@/core/records/schema';
 import { spanText, spokenSpan } from '@/core/rules/time-left';
 import { MINUTE } from '@/core/rules/units';
 import { useSettings } from '@/stores/core';
-import { Choices } from './choices';
+import { saveSettings } from './settings';
 
 const USES = {
     60: 'A shelf label',
