@@ -1,21 +1,25 @@
 /** Fakes each native module, so that every library's own JavaScript runs as it would on a phone. */
 import 'react-native-gesture-handler/jestSetup';
 import { NativeModules } from 'react-native';
-import { setAppState } from './native/app-state';
-import { CameraNativeView, camera, ExpoCamera, ExpoImageManipulator } from './native/camera';
+import { crashes, endProcess } from './native/app-state';
+import { CameraNativeView, camera, ExpoCamera } from './native/camera';
+import { display, displayModules } from './native/display';
+import { imageModules, manipulator } from './native/images';
 import { ExpoLocation, ExpoNetwork, location } from './native/location';
 import { notificationModules, notifications } from './native/notifications';
-import { disk, ExponentFileSystem, keyValues, RNCAsyncStorage } from './native/storage';
+import { disk, ExponentFileSystem, FileSystem, keyValues, RNCAsyncStorage } from './native/storage';
 import { system, systemModules } from './native/system';
 
 const modules = {
     ...notificationModules,
     ...systemModules,
+    ...displayModules,
+    ...imageModules,
     ExpoCamera,
-    ExpoImageManipulator,
     ExpoLocation,
     ExpoNetwork,
     ExponentFileSystem,
+    FileSystem,
     ExpoGo: null,
 };
 
@@ -59,6 +63,9 @@ jest.mock('@shopify/flash-list/dist/recyclerview/utils/measureLayout', () => {
 });
 
 beforeEach(() => {
-    for (const fake of [disk, keyValues, camera, notifications, location, system]) fake.reset();
-    setAppState('active');
+    endProcess();
+    const fakes = [disk, keyValues, camera, manipulator, display, notifications, location, system];
+    for (const fake of fakes) fake.reset();
 });
+
+afterEach(() => expect(crashes.splice(0)).toEqual([]));

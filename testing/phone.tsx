@@ -1,17 +1,18 @@
-import { act, fireEvent, render, screen } from '@testing-library/react-native';
+import { fireEvent, screen } from '@testing-library/react-native';
 import { Platform } from 'react-native';
-import { Root } from '@/app/root';
-import { startCore } from '@/app/start';
-import { hideToast } from '@/components/toast';
-import { useNextReminder } from '@/features/reminders/next-reminder';
-import { useSheet } from '@/stores/sheet';
-import { setAppState } from './native/app-state';
+import { launch, quit } from './launch';
+import { holdTimersOutOfView, setAppState } from './native/app-state';
 import { camera } from './native/camera';
+import { systemPrompt } from './native/module';
 import { notifications } from './native/notifications';
 import { androidSystem } from './native/scraps-native';
 import { shareSheet } from './native/share-intent';
 import { disk, keyValues } from './native/storage';
 import { activityKit } from './native/widgets';
+import { happen, pass } from './time';
+
+export * from './launch';
+export * from './time';
 
 const iosMenu = require('react-native').ActionSheetIOS;
 
@@ -24,6 +25,7 @@ export function withFreshPhone() {
             now: Date.parse('2027-03-02T09:00:00Z'),
             doNotFake: ['nextTick', 'queueMicrotask'],
         });
+        holdTimersOutOfView();
         jest.spyOn(iosMenu, 'showActionSheetWithOptions').mockImplementation(() => {});
         for (const fake of [androidSystem, activityKit, shareSheet]) fake.reset();
         camera.permission.status = 'granted';
@@ -34,47 +36,30 @@ export function withFreshPhone() {
     });
 }
 
-export async function pass(ms = 0) {
-    await act(() => jest.advanceTimersByTimeAsync(ms));
-    notifications.fire(Date.now());
-}
-
-/** Does something that the system would, and lets the app answer. */
-export async function happen(event) {
-    await act(async () => void event());
-    await pass();
-}
-
-let mounted = null;
-
-export async function launch() {
-    startCore();
-    mounted = await render(<Root />);
-    await pass();
-}
-
-export async function quit() {
-    await mounted?.unmount();
-    mounted = null;
-    const now = Date.now();
-    jest.clearAllTimers();
-    jest.setSystemTime(now);
-    hideToast();
-    useSheet.setState({ content: null, open: false });
-    useNextReminder.setState(null, true);
-}
-
 export async function stayClosedFor(ms) {
     await quit();
     jest.setSystemTime(Date.now() + ms);
     notifications.fire(Date.now());
 }
 
-export async function leaveAndReturn(meanwhile = () => {}) {
+/** Locks the phone, or switches to another app: they look the same from inside. */
+export async function leave() {
+    if (isIos) await happen(() => setAppState('inactive'));
     await happen(() => setAppState('background'));
-    meanwhile();
-    await happen(() => setAppState('active'));
 }
+
+export const comeBack = () => happen(() => setAppState('active'));
+
+export async function leaveAndReturn(meanwhile = () => {}) {
+    await leave();
+    await meanwhile();
+    await comeBack();
+}
+
+/** A prompt stays open when its permission's `answer` is null. */
+export const isPromptOpen = () => systemPrompt.answer !== null;
+
+export const answerPrompt = (answer) => happen(() => systemPrompt.answer(answer));
 
 /** Presses what has this test id or, failing that, this text. */
 export async function tap(target) {

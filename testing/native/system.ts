@@ -1,8 +1,16 @@
 import { randomFillSync, randomUUID } from 'node:crypto';
+import { wakeInBackground } from './app-state';
 import { nativeModule, permission } from './module';
 import { disk } from './storage';
 
-const fresh = () => ({ assets: [], clipboard: '', haptics: [], intents: [], launchUrl: null });
+const fresh = () => ({
+    assets: [],
+    clipboard: '',
+    haptics: [],
+    intents: [],
+    launchUrl: null,
+    uses24hourClock: false,
+});
 
 export const system = {
     ...fresh(),
@@ -39,7 +47,9 @@ export const systemModules = {
             system.launchUrl = null;
         },
     }),
-    ExpoImage: nativeModule({ Image: class {}, clearMemoryCache: async () => true }),
+    ExpoLocalization: nativeModule({
+        getCalendars: () => [{ uses24hourClock: system.uses24hourClock }],
+    }),
     ExpoMediaLibrary: nativeModule({}),
     ExpoMediaLibraryNext: nativeModule({
         Asset,
@@ -60,3 +70,5 @@ export const systemModules = {
         registerTaskAsync: async (name, options) => void system.tasks.set(name, options),
     }),
 };
+
+systemModules.ExpoTaskManager.addListener('TaskManager.executeTask', wakeInBackground);
