@@ -1,12 +1,24 @@
+import { getCalendars } from 'expo-localization';
 import { DAY } from '@/core/rules/units';
 
-/** On its own: with a date in the same format, some locales pad the hour differently. */
-const clockText = (at: number) =>
-    new Date(at).toLocaleTimeString(undefined, { timeStyle: 'short' });
+/** The phone's own switch. A browser has none, and goes by its language. */
+export const uses24HourClock = () =>
+    getCalendars()[0].uses24hourClock ??
+    !new Intl.DateTimeFormat(undefined, { hour: 'numeric' }).resolvedOptions().hour12;
 
-/** `Tue 14:35` in the phone's locale, with the date once the weekday alone could mislead. */
+/** Written by hand, since Hermes's `Intl` is reported to get the hour cycle wrong. */
+function clockText(at: number): string {
+    const time = new Date(at);
+    const hours = time.getHours();
+    const minutes = String(time.getMinutes()).padStart(2, '0');
+    if (uses24HourClock()) return `${String(hours).padStart(2, '0')}:${minutes}`;
+    return `${hours % 12 || 12}:${minutes} ${hours < 12 ? 'AM' : 'PM'}`;
+}
+
+/** `Tue 14:35` or `Tue 2:35 PM`, with the date once the weekday alone could mislead. */
 export function momentText(at: number): string {
-    const date = at - Date.now() > 6 * DAY ? ({ day: 'numeric', month: 'short' } as const) : {};
+    const far = Math.abs(at - Date.now()) > 6 * DAY;
+    const date = far ? ({ day: 'numeric', month: 'short' } as const) : {};
     const day = new Date(at).toLocaleDateString(undefined, { weekday: 'short', ...date });
     return `${day} ${clockText(at)}`;
 }
