@@ -4,3 +4,13 @@ import { Directory, File, Paths } from 'expo-file-system';
 export const folder = new Directory(Paths.document, 'scraps');
 
 export const fileNamed = (name: string) => new File(folder, name);
+
+export function createEmpty(file: File): void {
+    file.create({ overwrite: true, intermediates: true });
+    // On a full disk iOS makes no file, and throws no error.
+    if (!file.exists) throw new Error('No space left on device');
+}
+
+export function deleteIfPresent(file: File): void {
+    if (file.exists) file.delete();
+}

@@ -1,8 +1,9 @@
 import { Directory, File, Paths } from 'expo-file-system';
 import { getInfoAsync } from 'expo-file-system/legacy';
+import { Image } from 'expo-image';
 import type { Files } from '@/core/ports/files';
 import { scrapsNative } from '@/modules/scraps-native';
-import { fileNamed, folder } from './folder';
+import { createEmpty, deleteIfPresent, fileNamed, folder } from './folder';
 
 /** Where expo-camera and expo-image-manipulator write, inside the cache. */
 const WORK_FOLDERS = ['Camera', 'ImageManipulator'];
@@ -15,15 +16,14 @@ const WORK_FOLDERS = ['Camera', 'ImageManipulator'];
 export const files: Files = {
     list: () => scrapsNative.listFolder(),
     exists: async (name) => fileNamed(name).exists,
-    touch: async (name) => fileNamed(name).create({ overwrite: true }),
+    touch: async (name) => createEmpty(fileNamed(name)),
     rename: async (from, to) => fileNamed(from).rename(to),
-    async remove(name) {
-        const file = fileNamed(name);
-        if (file.exists) file.delete();
-    },
+    remove: async (name) => deleteIfPresent(fileNamed(name)),
     read: async (name) => fileNamed(name).bytes(),
     moveIn: async (uri, name) => new File(uri).moveSync(fileNamed(name), { overwrite: true }),
     async clearWorkFiles() {
+        // A kill during a thumbnail leaves a copy of its photo in expo-image's cache.
+        Image.clearDiskCache().catch(console.warn);
         for (const name of WORK_FOLDERS) {
             const work = new Directory(Paths.cache, name);
             if (work.exists) for (const item of work.list()) item.delete();
