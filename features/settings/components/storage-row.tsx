@@ -1,3 +1,4 @@
+import { useIsFocused } from '@react-navigation/native';
 import HardDrive from 'lucide-react-native/icons/hard-drive';
 import { useEffect, useState } from 'react';
 import { GroupRow } from '@/components/group';
@@ -14,7 +15,9 @@ function sizeText(bytes: number): string {
 export function StorageRow() {
     const count = useCoreState(({ entries }) => entries.size);
     const [used, setUsed] = useState('…');
+    const inView = useIsFocused();
     useEffect(() => {
+        if (!inView) return;
         let latest = true;
         void (count === 0 ? Promise.resolve(0) : services().files.usedBytes())
             .then(sizeText, () => 'Unknown')
@@ -22,6 +25,6 @@ export function StorageRow() {
         return () => {
             latest = false;
         };
-    }, [count]);
+    }, [count, inView]);
     return <GroupRow icon={HardDrive} tile="grey" title="Storage used" end={used} />;
 }
