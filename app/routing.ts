@@ -1,27 +1,38 @@
 import { showToast } from '@/components/toast';
 import { isLive } from '@/core/rules/lifetime';
-import { linkTarget } from '@/core/rules/links';
+import { type LinkTarget, linkTarget } from '@/core/rules/links';
+import { pressButton } from '@/features/reminders/press-button';
 import { core } from '@/stores/core';
 import { showScrap, showTab } from '@/stores/navigation';
-import { closeSheet } from '@/stores/sheet';
+import { withdrawSheet } from '@/stores/sheet';
 
-/** Opens the photo's Detail above the grid. From a cold start it waits for the records. */
-export function openLink(link: string): void {
-    const { storage, entries } = core().state.getState();
-    if (storage !== 'ready') {
-        const stop = core().state.subscribe((state) => {
-            if (state.storage !== 'ready') return;
-            stop();
-            openLink(link);
-        });
+function whenLoaded(run: () => void): void {
+    if (core().state.getState().storage === 'ready') {
+        run();
         return;
     }
-    const target = linkTarget(link);
-    const id = target?.to === 'scrap' ? target.id : null;
-    const scrap = id === null ? undefined : entries.get(id)?.scrap;
-    const live = scrap && isLive(scrap, Date.now());
-    closeSheet();
+    const stop = core().state.subscribe(({ storage }) => {
+        if (storage !== 'ready') return;
+        stop();
+        run();
+    });
+}
+
+function openPhoto(id: string): void {
+    const scrap = core().state.getState().entries.get(id)?.scrap;
+    if (scrap && isLive(scrap, Date.now())) showScrap(id);
+    else showToast({ text: 'That photo is gone' });
+}
+
+function follow(target: LinkTarget | null): void {
+    if (!target) showToast({ text: 'That link does not lead to a photo' });
+    else if (target.to === 'scrap') openPhoto(target.id);
+    else if (target.to === 'button') pressButton(target.reminderId, target.kind, openPhoto);
+}
+
+/** Every link goes to the grid first, so the camera stays off and Back has somewhere to lead. */
+export function openLink(link: string): void {
+    withdrawSheet();
     showTab('Scraps');
-    if (live) showScrap(scrap.id);
-    else showToast({ text: id ? 'That photo is gone' : 'That link does not lead to a photo' });
+    whenLoaded(() => follow(linkTarget(link)));
 }

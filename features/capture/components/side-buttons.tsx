@@ -1,8 +1,8 @@
-import type { LucideIcon } from 'lucide-react-native';
+import { cx } from 'class-variance-authority';
 import Hourglass from 'lucide-react-native/icons/hourglass';
 import Zap from 'lucide-react-native/icons/zap';
 import ZapOff from 'lucide-react-native/icons/zap-off';
-import { Pressable, type PressableProps, View } from 'react-native';
+import { Pressable } from 'react-native';
 import { Glyph } from '@/components/glyph';
 import { Label } from '@/components/label';
 import { spanText, spokenSpan } from '@/core/rules/time-left';
@@ -10,34 +10,25 @@ import { MINUTE } from '@/core/rules/units';
 import { useCoreState } from '@/stores/core';
 import { openLifetimeSheet } from './lifetime-sheets';
 
-function SideButton({ icon, text, ...props }: PressableProps & { icon: LucideIcon; text: string }) {
-    return (
-        <Pressable
-            className="min-h-14 w-20 items-center justify-center gap-1 active:opacity-60"
-            {...props}
-        >
-            <Glyph icon={icon} />
-            <Label size="badge" maxFontSizeMultiplier={1.5} className="text-center">
-                {text}
-            </Label>
-        </Pressable>
-    );
-}
-
 export function LifetimeButton() {
     const lifetime = useCoreState(({ storage, settings }) =>
         storage === 'ready' ? settings.defaultLifetimeMinutes * MINUTE : null
     );
-    if (lifetime === null) return <View className="w-20" />;
+    if (lifetime === null) return null;
+    const text = `Keep ${spanText(lifetime)}`;
     return (
-        <SideButton
+        <Pressable
             testID="capture-lifetime"
             role="button"
-            aria-label={`Keep ${spanText(lifetime)}: new photos last ${spokenSpan(lifetime)}`}
-            icon={Hourglass}
-            text={`Keep ${spanText(lifetime)}`}
+            aria-label={`${text}: new photos last ${spokenSpan(lifetime)}`}
             onPress={openLifetimeSheet}
-        />
+            className="min-h-14 items-center justify-center gap-1 active:opacity-60"
+        >
+            <Glyph icon={Hourglass} />
+            <Label size="badge" maxFontSizeMultiplier={1.5} className="text-center">
+                {text}
+            </Label>
+        </Pressable>
     );
 }
 
@@ -48,14 +39,18 @@ export interface FlashProps {
 
 export function FlashButton({ flash, onFlash }: FlashProps) {
     return (
-        <SideButton
+        <Pressable
             testID="flash"
             role="switch"
             aria-label="Flash"
             aria-checked={flash}
-            icon={flash ? Zap : ZapOff}
-            text={flash ? 'Flash on' : 'Flash off'}
             onPress={() => onFlash(!flash)}
-        />
+            className={cx(
+                'h-12 w-12 items-center justify-center rounded-full active:opacity-60',
+                flash ? 'bg-white' : 'bg-scrim'
+            )}
+        >
+            <Glyph icon={flash ? Zap : ZapOff} size={22} tone={flash ? 'card' : 'white'} />
+        </Pressable>
     );
 }

@@ -1,31 +1,32 @@
 import { cx } from 'class-variance-authority';
 import { Pressable, View } from 'react-native';
 import { Label } from '@/components/label';
-import { QUICK_REMINDER_MINUTES } from '@/core/rules/reminders';
+import { useTimeOfDay } from '@/components/use-time-of-day';
+import { Warning } from '@/components/warning';
+import { QUICK_REMINDER_MINUTES, type ReminderTime } from '@/core/rules/reminders';
 import { spanText, spokenSpan } from '@/core/rules/time-left';
 import { MINUTE } from '@/core/rules/units';
-import { askForAlerts } from '../alert-access';
-import { useNextReminder } from '../next-reminder';
+import { chooseChip, clearChip, useChosenChip } from '../next-reminder';
+import { useOutOfRangeText } from '../out-of-range';
 import { AlertWarning } from './alert-warning';
-import { openCustomSheet } from './reminder-sheets';
+import { openCustomSheet } from './custom-sheet';
 
 interface ChipProps {
     text: string;
     spoken: string;
     testID: string;
     chosen: boolean;
-    onChoose(): void;
+    onPress(): void;
 }
 
-/** A second tap takes the choice back. */
-function Chip({ text, spoken, testID, chosen, onChoose }: ChipProps) {
+function Chip({ text, spoken, testID, chosen, onPress }: ChipProps) {
     return (
         <Pressable
             testID={testID}
             role="checkbox"
             aria-label={spoken}
             aria-checked={chosen}
-            onPress={chosen ? () => useNextReminder.setState(null, true) : onChoose}
+            onPress={onPress}
             className="min-h-11 min-w-11 justify-center active:opacity-60"
         >
             <View className={cx('items-center rounded-full px-3 py-2', chosen && 'bg-white')}>
@@ -37,18 +38,48 @@ function Chip({ text, spoken, testID, chosen, onChoose }: ChipProps) {
     );
 }
 
-/** Alerts are asked for here, so that their prompt and the location's never come in a row. */
-function choose(minutes: number, custom: boolean): void {
-    useNextReminder.setState({ minutes, custom }, true);
-    void askForAlerts();
+function openWheel(chosen: ReminderTime | undefined): void {
+    openCustomSheet({
+        start: chosen,
+        action: 'Set for next photo',
+        onPick: (time) => chooseChip(time, true),
+        onClear: chosen && clearChip,
+    });
+}
+
+function UntilChip({ until, ...chip }: Omit<ChipProps, 'text' | 'spoken'> & { until: number }) {
+    const end = useTimeOfDay(until);
+    return <Chip {...chip} text={end} spoken={`Custom reminder until ${end}`} />;
+}
+
+function CustomChip({ time }: { time: ReminderTime | undefined }) {
+    const chip = {
+        testID: 'remind-custom',
+        chosen: time !== undefined,
+        onPress: () => openWheel(time),
+    };
+    if (!time) return <Chip {...chip} text="Custom" spoken="Custom reminder" />;
+    if ('until' in time) return <UntilChip {...chip} until={time.until} />;
+    const ms = time.minutes * MINUTE;
+    return (
+        <Chip {...chip} text={`+${spanText(ms)}`} spoken={`Custom reminder in ${spokenSpan(ms)}`} />
+    );
+}
+
+function ChipWarning({ time }: { time: ReminderTime }) {
+    const problem = useOutOfRangeText(time);
+    if (!problem) return <AlertWarning />;
+    return (
+        <Warning title="Too late for a reminder" hint={problem} onPress={() => openWheel(time)} />
+    );
 }
 
 export function RemindStrip() {
-    const next = useNextReminder();
-    const custom = next?.custom ? next.minutes * MINUTE : null;
+    const chip = useChosenChip();
+    const quick = chip && !chip.custom && 'minutes' in chip.time ? chip.time.minutes : null;
     return (
         <>
-            {next && <AlertWarning unlessUnasked />}
+            {chip && <ChipWarning time={chip.time} />}
             <View className="flex-row flex-wrap items-center justify-center self-center rounded-3xl bg-scrim pl-4 pr-1.5">
                 <Label size="note" tone="white" className="pr-1">
                     Remind me
@@ -59,17 +90,13 @@ export function RemindStrip() {
                         testID={`remind-${spanText(minutes * MINUTE)}`}
                         text={`+${spanText(minutes * MINUTE)}`}
                         spoken={`Remind me in ${spokenSpan(minutes * MINUTE)}`}
-                        chosen={next?.minutes === minutes && !next.custom}
-                        onChoose={() => choose(minutes, false)}
+                        chosen={minutes === quick}
+                        onPress={
+                            minutes === quick ? clearChip : () => chooseChip({ minutes }, false)
+                        }
                     />
                 ))}
-                <Chip
-                    testID="remind-custom"
-                    text={custom ? `+${spanText(custom)}` : 'Custom'}
-                    spoken={`Custom reminder${custom ? ` in ${spokenSpan(custom)}` : ''}`}
-                    chosen={custom !== null}
-                    onChoose={() => openCustomSheet((minutes) => choose(minutes, true))}
-                />
+                <CustomChip time={chip?.custom ? chip.time : undefined} />
             </View>
         </>
     );

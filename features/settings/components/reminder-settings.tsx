@@ -9,6 +9,7 @@ import { LEAD_MINUTES } from '@/core/records/schema';
 import { askForAlerts } from '@/features/reminders/alert-access';
 import { AlertWarning } from '@/features/reminders/components/alert-warning';
 import { useCoreState, useSettings } from '@/stores/core';
+import { LastCallSetting } from './last-call-setting';
 
 const LEADS = LEAD_MINUTES.map((value) => ({
     value,
@@ -22,30 +23,36 @@ export function ReminderSettings() {
     const { reminderLeadMinutes, liveCountdownEnabled } = useSettings();
     const access = useCoreState(({ alertAccess }) => alertAccess);
     return (
-        <Group title="Reminders" footer="A new alert time applies to reminders set from now on.">
-            <GroupRow icon={AlarmClock} tile="orange" title="Alert before time is up">
-                <Choices
-                    label="Reminder alert lead"
-                    testID="lead"
-                    options={LEADS}
-                    chosen={reminderLeadMinutes}
-                    onChoose={(minutes) => saveSettings({ reminderLeadMinutes: minutes })}
+        <>
+            <Group
+                title="Reminders"
+                footer="A new alert time applies to reminders set from now on."
+            >
+                <GroupRow icon={AlarmClock} tile="orange" title="Alert before time is up">
+                    <Choices
+                        label="Reminder alert lead"
+                        testID="lead"
+                        options={LEADS}
+                        chosen={reminderLeadMinutes}
+                        onChoose={(minutes) => saveSettings({ reminderLeadMinutes: minutes })}
+                    />
+                </GroupRow>
+                <ToggleRow
+                    testID="live-countdown"
+                    icon={Smartphone}
+                    tile="green"
+                    title="Live lock-screen countdown"
+                    on={liveCountdownEnabled}
+                    onToggle={(on) => saveSettings({ liveCountdownEnabled: on })}
                 />
-            </GroupRow>
-            <ToggleRow
-                testID="live-countdown"
-                icon={Smartphone}
-                tile="green"
-                title="Live lock-screen countdown"
-                on={liveCountdownEnabled}
-                onToggle={(on) => saveSettings({ liveCountdownEnabled: on })}
-            />
-            <GroupRow icon={Bell} tile="blue" title="Notifications" end={ACCESS_TEXT[access]}>
-                {access === 'unasked' && (
-                    <TextButton label="Allow notifications" onPress={askForAlerts} />
-                )}
-                <AlertWarning unlessUnasked />
-            </GroupRow>
-        </Group>
+                <GroupRow icon={Bell} tile="blue" title="Notifications" end={ACCESS_TEXT[access]}>
+                    {access === 'unasked' && (
+                        <TextButton label="Allow notifications" onPress={askForAlerts} />
+                    )}
+                    <AlertWarning />
+                </GroupRow>
+            </Group>
+            <LastCallSetting />
+        </>
     );
 }

@@ -1,5 +1,0 @@
-export interface DurationWheelProps {
-    minutes: number;
-    /** May report less than the shortest reminder. */
-    onChange(minutes: number): void;
-}
