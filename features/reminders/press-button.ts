@@ -1,21 +1,13 @@
-import { mapAppChoices } from '@/commands/navigate';
-import { openMenu } from '@/components/menu';
+import { navigateTo } from '@/commands/navigate';
 import { showToast } from '@/components/toast';
-import type { Entry, Scrap } from '@/core/records/schema';
+import type { Entry } from '@/core/records/schema';
 import { BUTTON_MINUTES, type ButtonKind } from '@/core/rules/links';
 import { remindedEntries } from '@/core/rules/meter';
-import { coordinatesOf } from '@/core/rules/place';
 import { core } from '@/stores/core';
 import { confirmTopUp, notCancelled, notToppedUp } from './commands';
 
 /** One press can arrive twice, and its repeat must not read as a failure. */
 let lastPress: { reminderId: string; kind: ButtonKind; scrapId: string } | null = null;
-
-function navigateTo(scrap: Scrap): void {
-    const place = coordinatesOf(scrap);
-    if (place) openMenu({ title: 'Navigate', scrapId: scrap.id, items: mapAppChoices(place) });
-    else showToast({ text: 'Location not recorded' });
-}
 
 /** Opens the photo of a button on a countdown or an alert, acts, and says what came of it. */
 export function pressButton(reminderId: string, kind: ButtonKind, open: (id: string) => void) {
