@@ -2,7 +2,7 @@ import { useState } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { fitContainer, ResumableZoom } from 'react-native-zoom-toolkit';
-import { StoredPhoto } from '@/components/photo';
+import { StoredImage } from '@/components/photo';
 import { type Scrap, thumbnailOf } from '@/core/records/schema';
 
 const MAX_ZOOM = 5;
@@ -33,11 +33,11 @@ export function ZoomablePhoto({ scrap }: { scrap: Scrap }) {
                 <ResumableZoom extendGestures maxScale={MAX_ZOOM}>
                     <View style={size}>
                         {shape === null && thumbnailOf(scrap) && (
-                            <StoredPhoto name={scrap.thumbPath} contentFit="contain" />
+                            <StoredImage name={scrap.thumbPath} contentFit="contain" />
                         )}
                         {/* White, so that a barcode with a clear ground can be read. */}
                         <View className={shape === null ? 'flex-1 opacity-0' : 'flex-1 bg-white'}>
-                            <StoredPhoto
+                            <StoredImage
                                 name={scrap.filePath}
                                 {...FULL_SIZE}
                                 onLoad={({ source }) => setShape(source.width / source.height)}
