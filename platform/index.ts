@@ -4,6 +4,7 @@ import { background } from './background';
 import { clock } from './clock';
 import { countdowns } from './countdowns';
 import { device } from './device';
+import { display } from './display';
 import { eraser } from './eraser';
 import { files } from './files';
 import { images } from './images';
@@ -20,6 +21,7 @@ export const ports: Ports = {
     clock,
     countdowns,
     device,
+    display,
     eraser,
     files,
     geocoder,

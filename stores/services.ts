@@ -1,7 +1,7 @@
 import type { Ports } from '@/core/ports';
 
 /** The parts of the platform that screens use directly, since no record depends on them. */
-interface Services extends Pick<Ports, 'device' | 'warn'> {
+interface Services extends Pick<Ports, 'device' | 'display' | 'warn'> {
     alerts: Pick<Ports['alerts'], 'onTap'>;
     countdowns: Pick<Ports['countdowns'], 'maxDurationMs'>;
     files: Pick<Ports['files'], 'freeBytes' | 'usedBytes'>;

@@ -3,6 +3,7 @@ import type { Background } from './background';
 import type { Clock } from './clock';
 import type { Countdowns } from './countdowns';
 import type { Device } from './device';
+import type { Display } from './display';
 import type { Eraser } from './eraser';
 import type { Files } from './files';
 import type { Images } from './images';
@@ -17,6 +18,7 @@ export interface Ports {
     clock: Clock;
     countdowns: Countdowns;
     device: Device;
+    display: Display;
     eraser: Eraser;
     files: Files;
     geocoder: Geocoder;
