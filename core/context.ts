@@ -42,6 +42,8 @@ export function createContext(ports: Ports) {
         inForeground: false,
         /** Something may have been left behind, so the next sweep starts with an audit. */
         untidy: false,
+        /** How many calls have answered after their deadline. */
+        lateAnswers: 0,
         queue,
         requireStorage,
         isReady: () => state.getState().storage === 'ready',
@@ -81,8 +83,10 @@ export function createContext(ports: Ports) {
                 });
                 void call.then(resolve, reject).then(() => {
                     cancel();
-                    // A late answer can leave a file that nobody is waiting for.
-                    ctx.untidy ||= late;
+                    if (!late) return;
+                    ctx.lateAnswers++;
+                    // It can leave a file that nobody is waiting for.
+                    ctx.untidy = true;
                 });
             });
         },

@@ -85,14 +85,17 @@ export function createWorld({
             return scrap.id;
         },
         /** `sent` is a list of names and contents. */
-        async share(sent, { id = `delivery-${++serial}`, promised = null } = {}) {
+        deliver(sent, { id = `delivery-${++serial}`, promised = null } = {}) {
             const shared = sent.map(([name, bytes]) => ({
                 name,
-                copyTo: async (fileName) => void files.folder.set(fileName, await bytes),
+                copyTo: async (fileName) => void files.folder.set(fileName, bytes),
             }));
             ports.shares.deliver({ id, files: shared, promised });
+        },
+        async share(sent, options) {
+            world.deliver(sent, options);
             await settle();
-            return world.core && world.readReports();
+            return world.readReports();
         },
         /** Empties the list, as the screen that shows them does. */
         readReports() {

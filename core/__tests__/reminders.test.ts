@@ -33,7 +33,9 @@ describe('rules', () => {
     test('one outside 5 minutes to 24 hours is refused, and the old one stays', async () => {
         const world = await launchedWorld();
         const id = await world.shoot(1430);
-        await expect(world.core.setReminder(id, 3)).rejects.toThrow('5 minutes to 24 hours');
+        await expect(world.core.setReminder(id, { minutes: 3 })).rejects.toThrow(
+            '5 minutes to 24 hours'
+        );
         await expect(world.core.topUpReminder(id, 15)).rejects.toThrow('5 minutes to 24 hours');
         expect(world.entry(id).reminder.fireAt).toBe(START + 1430 * MINUTE);
     });
@@ -41,9 +43,9 @@ describe('rules', () => {
     test('one may carry a photo past 30 days', async () => {
         const world = await launchedWorld();
         const id = await world.shoot();
-        await world.core.keepFor(id, 30);
+        await world.core.keepFor([id], 30);
         await world.pass(30 * DAY - MINUTE);
-        await world.core.setReminder(id, 60);
+        await world.core.setReminder(id, { minutes: 60 });
         expect(world.entry(id).scrap.expiresAt).toBe(START + 30 * DAY + 119 * MINUTE);
     });
 });
@@ -53,8 +55,11 @@ describe('alerts', () => {
         'are set with no timer when the phone is pocketed %s the shot',
         async (when) => {
             const world = await launchedWorld();
-            const shot = world.core.capture(() => world.take(), 60);
-            if (when === 'after') await shot;
+            const take = () => {
+                if (when === 'during') world.core.enterBackground();
+                return world.take();
+            };
+            await world.core.capture(take, { minutes: 60 });
             world.core.enterBackground();
             await settle();
             expect([world.alerts.waiting.size, world.countdowns.active.size]).toEqual([2, 1]);
@@ -100,12 +105,11 @@ describe('alerts', () => {
 
     test('one that the system refuses is reported, and tried again', async () => {
         const world = createWorld();
-        const scheduleAlert = jest
-            .fn(world.alerts.scheduleAlert)
-            .mockRejectedValueOnce(new Error('No'));
+        const scheduleAlert = jest.fn().mockRejectedValue(new Error('No'));
         const { state } = await world.launch({ alerts: { ...world.alerts, scheduleAlert } });
         await world.shoot(60);
         expect(state.getState().alertsFailed).toBe(true);
+        scheduleAlert.mockImplementation(world.alerts.scheduleAlert);
         await world.pass(MINUTE);
         expect([state.getState().alertsFailed, world.alerts.waiting.size]).toEqual([false, 2]);
     });

@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { extendByADay, keepForDays } from '../rules/lifetime';
-import { linkedScrapId, scrapLink } from '../rules/links';
+import { GRID_LINK, linkButton, linkTarget, scrapLink } from '../rules/links';
 import { coordinatesText, plausibleCoordinates } from '../rules/place';
 import {
     badgeStep,
@@ -84,8 +84,11 @@ describe('lengthening', () => {
 });
 
 test('a link gives back its id, and nothing else gives one', () => {
-    check(fc.uuid(), (id) => linkedScrapId(scrapLink(id).toUpperCase()) === id);
-    check(fc.string(), (text) => linkedScrapId(`scraps://scrap/${text}`) === null);
+    check(fc.uuid(), (id) => linkTarget(scrapLink(id).toUpperCase()).id === id);
+    check(fc.string(), (text) => linkTarget(`scraps://scrap/${text}`) === null);
+    check(fc.uuid(), (id) => linkTarget(linkButton(id, 'done').link).reminderId === id);
+    check(fc.uuid(), (id) => linkTarget(linkButton(id, 'constructor').link) === null);
+    expect(linkTarget(GRID_LINK)).toEqual({ to: 'grid' });
 });
 
 test('coordinates have six decimals, and 0,0 or no number is no location', () => {

@@ -1,4 +1,4 @@
-import { create, requireRoom } from '../actions/create';
+import { requireRoom } from '../actions/create';
 import { discard, filesOf } from '../actions/erase';
 import type { Context } from '../context';
 import { Expired, Refusal, TimedOut } from '../errors';
@@ -17,10 +17,14 @@ async function add(ctx: Context, pending: PendingImport, copyError: unknown): Pr
     const entry = await examine(ctx, pending);
     await ctx.turn(async () => {
         requireTime();
+        requireRoom(ctx);
         // Remembered first, so that no delivery makes two. After a kill here, the audit finds the
         // inbox file by its name.
         await ctx.ledger.markImported(id);
-        await create(ctx, entry, () => ctx.files.rename(filePath, entry.scrap.filePath));
+        await ctx.markers.set(id, expiresAt);
+        await ctx.files.rename(filePath, entry.scrap.filePath);
+        // The audit would adopt it now, so a record that cannot be written yet loses nothing.
+        if (!(await ctx.attempt(ctx.ledger.commit([entry])))) ctx.ledger.assume([entry]);
     });
     return entry.scrap;
 }
@@ -49,9 +53,10 @@ export async function drain(ctx: Context, copyErrors: Map<string, unknown>): Pro
             if (!thumbnailOf(scrap)) notes.push(`“${name}” was added, but has no preview yet.`);
         } catch (error) {
             ctx.untidy = true;
-            if (ctx.clock.now() < pending.expiresAt) failures.push({ name, error });
             const hasNoFile = copyErrors.delete(id) || error instanceof MissingFile;
-            if (!hasNoFile && !isFinal(error)) continue;
+            const waits = !hasNoFile && !isFinal(error);
+            if (ctx.clock.now() < pending.expiresAt) failures.push({ name, error, waits });
+            if (waits) continue;
             await ctx.queue(() => discard(ctx, id, filesOf(pending)));
             dropped.push(id);
         }

@@ -30,7 +30,10 @@ function requireCount(total: number): void {
     }
 }
 
-/** Lists the whole share in one write, so that a launch after a kill knows what is missing. */
+/**
+ * Lists the whole share in one write, so that a launch after a kill knows what is missing. Gives
+ * the files to copy, or null while the drain is still busy with an earlier try at this share.
+ */
 function register(ctx: Context, delivery: Delivery) {
     return ctx.turn(async (now) => {
         const { entries, settings } = ctx.state.getState();
@@ -46,9 +49,10 @@ function register(ctx: Context, delivery: Delivery) {
             const filePath = inboxName(id, receivedAt);
             const fresh = { id, name: file.name, filePath, receivedAt, expiresAt };
             const pending = listed.find((it) => it.id === id) ?? fresh;
-            const taken = ctx.ledger.wasImported(id) || entries.has(id) || ctx.inFlight.has(id);
+            const taken = ctx.ledger.wasImported(id) || entries.has(id);
             return taken || pending.expiresAt <= now ? [] : { file, pending };
         });
+        if (wanted.some(({ pending }) => ctx.inFlight.has(pending.id))) return null;
         const added = wanted.map(({ pending }) => pending).filter((it) => !listed.includes(it));
         if (added.length > 0) await ctx.ledger.addPending(added);
         for (const { pending } of wanted) ctx.inFlight.add(pending.id);
@@ -70,6 +74,7 @@ async function receive(ctx: Context, delivery: Delivery, copyErrors: Map<string,
     let final = true;
     try {
         const wanted = await register(ctx, delivery);
+        if (!wanted) return;
         if (wanted.length > 0 && !ctx.state.getState().importProgress) {
             ctx.state.setState({ importProgress: { done: 0, total: wanted.length } });
         }

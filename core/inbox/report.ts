@@ -1,5 +1,5 @@
 import type { Context } from '../context';
-import { causeOf } from '../errors';
+import { causeOf, isFullDisk } from '../errors';
 import type { ImportReport } from '../state';
 
 /** Its message completes a sentence that starts with the file's name. */
@@ -11,18 +11,24 @@ export class MissingFile extends Error {}
 export interface Failure {
     name: string;
     error: unknown;
+    /** The file stays in the inbox, so sharing it again would add it twice. */
+    waits?: boolean;
 }
+
+const whyItWaits = (error: unknown) =>
+    `Storage ${isFullDisk(error) ? 'is full' : 'failed'}. Scraps will try again when it next opens.`;
 
 /** A sentence for each bad file, and one for all the files that share any other cause. */
 export function problemsOf(failures: readonly Failure[]): string[] {
     const sentences: string[] = [];
     const missing: string[] = [];
     const byCause = new Map<string, string[]>();
-    for (const { name, error } of failures) {
+    for (const { name, error, waits } of failures) {
         const quoted = `“${name}”`;
+        const cause = waits ? whyItWaits(error) : causeOf(error);
         if (error instanceof BadFile) sentences.push(`${quoted} ${error.message}.`);
         else if (error instanceof MissingFile) missing.push(quoted);
-        else byCause.set(causeOf(error), [...(byCause.get(causeOf(error)) ?? []), quoted]);
+        else byCause.set(cause, [...(byCause.get(cause) ?? []), quoted]);
     }
     for (const [cause, [first, ...rest]] of byCause) {
         const which = rest.length > 0 ? `${first} and ${rest.length} more were` : `${first} was`;

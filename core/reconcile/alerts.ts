@@ -1,22 +1,22 @@
 import type { Context } from '../context';
 import { entriesWithShots } from './records';
+import { createSentLog } from './sent';
 import { wantedAlerts } from './wanted';
 
 export function createAlertMender(ctx: Context) {
     const { alerts, state, clock, warn } = ctx;
     const answer = <T>(call: Promise<T>) => ctx.withDeadline('Notifications', call);
     /**
-     * The content of each alert set since launch or the last change of permission. The system's own
+     * The alerts set since launch or the last change of permission. The system's own
      * list cannot stand in for it: a force stop drops the alarms and keeps the list.
      */
-    const armed = new Map<string, string>();
+    const armed = createSentLog(ctx);
 
     async function mend(): Promise<void> {
         const [alertAccess, { waiting, showing }] = await answer(
             Promise.all([alerts.access(), alerts.list()])
         );
-        const stillArmed = new Set(alertAccess === state.getState().alertAccess ? waiting : []);
-        for (const id of armed.keys()) if (!stillArmed.has(id)) armed.delete(id);
+        armed.keepOnly(new Set(alertAccess === state.getState().alertAccess ? waiting : []));
 
         const wanted = wantedAlerts(entriesWithShots(ctx), state.getState().settings, clock.now());
         // One that shows before its time was delivered before the clock was set back.
@@ -30,11 +30,8 @@ export function createAlertMender(ctx: Context) {
         const results = await Promise.allSettled(
             future.map(async (alert) => {
                 const { id, at, text, details } = alert;
-                const content = JSON.stringify(alert);
-                if (armed.get(id) === content || at <= clock.now()) return;
-                armed.delete(id);
-                await answer(alerts.scheduleAlert(id, at, text, details));
-                armed.set(id, content);
+                const send = () => answer(alerts.scheduleAlert(id, at, text, details));
+                if (at > clock.now()) await armed.sendIfChanged(id, alert, send);
             })
         );
         const failures = results.filter((result) => result.status === 'rejected');

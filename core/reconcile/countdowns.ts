@@ -2,6 +2,7 @@ import type { Context } from '../context';
 import type { Countdown } from '../ports/countdowns';
 import type { Reminder } from '../records/schema';
 import { entriesWithShots, patchReminder } from './records';
+import { createSentLog } from './sent';
 import { wantedCountdowns } from './wanted';
 
 /** A countdown starts once, unless the system and not the user is what ends it. */
@@ -18,34 +19,25 @@ function nextStep(ctx: Context, reminder: Reminder, showing: boolean, renew: boo
 export function createCountdownMender(ctx: Context) {
     const { countdowns, state, clock, warn } = ctx;
     const answer = <T>(call: Promise<T>) => ctx.withDeadline('The lock screen', call);
-    /** The content that each countdown was last given, since launch. */
-    const given = new Map<string, string>();
-
-    async function end(id: string): Promise<void> {
-        given.delete(id);
-        await answer(countdowns.end(id)).catch(warn);
-    }
+    const end = (id: string) => answer(countdowns.end(id)).catch(warn);
+    const given = createSentLog(ctx);
 
     async function start(reminder: Reminder, countdown: Countdown): Promise<void> {
         const liveActivityId = await answer(countdowns.startCountdown(countdown));
-        given.set(liveActivityId, JSON.stringify(countdown));
+        given.add(liveActivityId, countdown);
         const started = { liveActivityId, countdownStartedAt: clock.now() };
         const stored = await patchReminder(ctx, reminder, started);
         const unowned = stored ? reminder.liveActivityId : liveActivityId;
         if (unowned !== null) await end(unowned);
     }
 
-    async function update(id: string, countdown: Countdown): Promise<void> {
-        const content = JSON.stringify(countdown);
-        if (given.get(id) === content) return;
-        given.delete(id);
-        await answer(countdowns.update(id, countdown));
-        given.set(id, content);
-    }
+    const update = (id: string, countdown: Countdown) =>
+        given.sendIfChanged(id, countdown, () => answer(countdowns.update(id, countdown)));
 
     /** `renew` restarts those that the system would cut short. It works in the foreground only. */
     return async function mendCountdowns(renew: boolean): Promise<void> {
         const showing = new Set(await answer(countdowns.list()));
+        given.keepOnly(showing);
         const wanted = wantedCountdowns(
             entriesWithShots(ctx),
             state.getState().settings,

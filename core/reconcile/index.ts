@@ -3,6 +3,7 @@ import type { Context } from '../context';
 import { createAlertMender } from './alerts';
 import { createCountdownMender } from './countdowns';
 import { recordProgress } from './records';
+import { createSentLog } from './sent';
 
 /**
  * Makes the system match the records, and is idempotent. Each part runs apart from the storage
@@ -11,7 +12,7 @@ import { recordProgress } from './records';
 export function createReconciler(ctx: Context) {
     const mendCountdowns = createCountdownMender(ctx);
     let renewing = false;
-    let publishedLifetime: number | null = null;
+    const published = createSentLog(ctx);
 
     async function countdowns(): Promise<void> {
         const renew = renewing;
@@ -21,9 +22,9 @@ export function createReconciler(ctx: Context) {
 
     async function shareSheet(): Promise<void> {
         const minutes = ctx.state.getState().settings.defaultLifetimeMinutes;
-        if (minutes === publishedLifetime) return;
-        await ctx.withDeadline('The share sheet', ctx.shares.publishLifetime(minutes));
-        publishedLifetime = minutes;
+        await published.sendIfChanged('lifetime', minutes, () =>
+            ctx.withDeadline('The share sheet', ctx.shares.publishLifetime(minutes))
+        );
     }
 
     const eraser = () => ctx.withDeadline('The eraser', ctx.eraser.arm());

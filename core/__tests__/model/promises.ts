@@ -1,8 +1,15 @@
 import assert from 'node:assert/strict';
 
-const tagOf = (bytes) => bytes?.at(-1);
+export const tagOf = (bytes) => bytes?.at(-1);
 
-export function liveByTag(world) {
+const idIn = (name) => name.slice(0, 36);
+
+export function assertSame(actual, expected, message) {
+    const [a, b] = [actual, expected].map((list) => list.map(String).sort().join('\n'));
+    if (a !== b) assert.fail(`${message}:\n${a}\nin place of\n${b}`);
+}
+
+function liveByTag(world) {
     const live = new Map();
     for (const entry of world.live()) {
         const tag = tagOf(world.files.folder.get(entry.scrap.filePath));
@@ -14,19 +21,16 @@ export function liveByTag(world) {
 }
 
 /** Holds at every moment, whatever has failed. */
-export function checkAlways(world, photos) {
+export function checkAlways({ world, photos }) {
     const now = world.clock.now();
-    const onDisk = new Set(
-        [...world.files.folder]
-            .filter(([name]) => !name.includes('thumb'))
-            .map(([, it]) => tagOf(it))
-    );
-    const live = world.core?.state.getState().storage === 'ready' ? liveByTag(world) : null;
     const names = [...world.files.folder.keys()];
-    const marked = new Set(names.filter((it) => it.endsWith('.due')).map((it) => it.slice(0, 36)));
-    for (const name of names.filter((it) => /\.(camera|share)\./.test(it))) {
-        assert.ok(marked.has(name.slice(0, 36)), 'a photo has no deadline for the eraser');
+    const marked = new Set(names.filter((name) => name.endsWith('.due')).map(idIn));
+    const onDisk = new Set();
+    for (const name of names.filter((it) => /\.(camera|share|inbox)/.test(it))) {
+        assert.ok(marked.has(idIn(name)), 'a photo has no deadline for the eraser');
+        onDisk.add(tagOf(world.files.folder.get(name)));
     }
+    const live = world.core?.state.getState().storage === 'ready' ? liveByTag(world) : null;
     for (const photo of photos) {
         const owed = !photo.mayBeDeleted && now < photo.owedUntil;
         if (owed) assert.ok(onDisk.has(photo.tag), 'a photo was erased early');
@@ -41,69 +45,39 @@ export function checkAlways(world, photos) {
         assert.ok(scrap.expiresAt <= photo.latest, 'a photo is kept for too long');
         assert.ok(scrap.expiresAt >= photo.owedUntil, 'a deadline moved closer');
         assert.ok(reminder || !photo.reminded, 'a reminder was lost');
+        assert.ok(photo.notes.includes(scrap.note), 'a note was lost');
         photo.reminded = reminder !== null;
+        photo.notes = [scrap.note];
         photo.id = scrap.id;
         photo.owedUntil = scrap.expiresAt;
     }
 }
 
-/** Holds after one launch in which nothing failed. */
-export function checkErased(world) {
-    const live = liveByTag(world);
-    const ids = [...live.values()].map(({ scrap }) => scrap.id).sort();
-    const expected = [...live.values()].flatMap(({ scrap }) => [
-        scrap.filePath,
-        scrap.thumbPath,
-        `${scrap.id}.${scrap.expiresAt}.due`,
-    ]);
-    assert.deepEqual(new Set(world.files.folder.keys()), new Set(expected), 'files were left');
-    assert.deepEqual(
-        world
-            .stored()
-            .map(({ scrap }) => scrap.id)
-            .sort(),
-        ids,
+/** Holds whenever the app is open and nothing has failed since it last caught up. */
+export function checkErased({ world, photos, canUndo }, records) {
+    const kept = [...world.live(), ...photos.filter(canUndo).map(({ id }) => world.entry(id))];
+    const expected = kept.flatMap(({ scrap: { id, filePath, thumbPath, expiresAt, state } }) => {
+        const until = state === 'active' ? expiresAt : photos.find((it) => it.id === id).undoUntil;
+        return [...new Set([filePath, thumbPath]), `${id}.${Math.min(until, expiresAt)}.due`];
+    });
+    assertSame([...world.files.folder.keys()], expected, 'files were left');
+    assertSame(
+        ...[records, kept].map((list) => list.map((it) => it.scrap.id)),
         'records were left'
     );
-    const work = [...world.files.outside.keys()].filter((uri) => uri.startsWith('work:'));
-    assert.deepEqual(work, [], 'work files were left');
+    assert.equal(world.files.outside.size, 0, 'work files were left');
+    assert.equal(world.shares.waiting.size, 0, 'a share was left outside the inbox');
+    assert.equal(world.background.tasks.size, 0, 'a background task was left open');
 }
 
-/** Holds whenever the app is open and nothing has failed since it last caught up. */
-export function checkSystem(world) {
+/** The same. A report may count images that it does not name. */
+export function checkShares({ world, photos, unnamedInReports }) {
     const now = world.clock.now();
-    const records = world.stored();
-    const reminders = records
-        .map((it) => it.reminder)
-        .filter((it) => it && it.state !== 'cancelled');
-    const at = (reminder) => [reminder.alertAt, reminder.fireAt].map(Date.parse);
-    const sorted = (list) => list.map(String).sort();
-
-    assert.deepEqual(
-        sorted([...world.alerts.waiting.values()].map((alert) => [alert.at, alert.link])),
-        sorted(
-            reminders.flatMap((reminder) =>
-                at(reminder)
-                    .filter((time) => time > now)
-                    .map((time) => [time, `scraps://scrap/${reminder.scrapId}`])
-            )
-        ),
-        'the waiting alerts differ from the records'
+    const absent = photos.filter((it) => it.id === undefined && now < it.sharedUntil);
+    assert.ok(
+        !absent.some((it) => it.promised),
+        'an image that the share sheet confirmed was lost'
     );
-    for (const id of world.alerts.showing.keys()) {
-        assert.ok(
-            reminders.some((it) => id.startsWith(it.notificationId)),
-            'a stale alert shows'
-        );
-    }
-
-    const { liveCountdownEnabled } = world.core.state.getState().settings;
-    const running = reminders.filter((it) => liveCountdownEnabled && at(it)[1] > now);
-    assert.deepEqual(
-        sorted([...world.countdowns.active].map(([id, it]) => [id, it.scrapId, it.fireAt])),
-        sorted(running.map((it) => [it.liveActivityId, it.scrapId, at(it)[1]])),
-        'the countdowns differ from the records'
-    );
-    const soonest = Math.min(...records.map(({ scrap }) => Date.parse(scrap.expiresAt)));
-    assert.ok(world.eraser.alarmAt <= soonest, 'the eraser would be late');
+    const unreported = absent.filter((it) => it.listed && !it.reported);
+    assert.ok(unreported.length <= unnamedInReports, 'a shared image was lost in silence');
 }

@@ -1,25 +1,73 @@
-import { DAY, HOUR, MINUTE } from '@/core/rules/units';
-import { gif } from '@/testing/sample-images';
+import assert from 'node:assert/strict';
+import { DAY, MINUTE } from '@/core/rules/units';
 import { createWorld, settle } from '@/testing/world';
-import { faultyPorts } from './faults';
-import { checkAlways, checkErased, checkSystem } from './promises';
-
-const SPANS = [500, 5 * MINUTE, 55 * MINUTE, HOUR, 2 * HOUR, DAY - 1, DAY];
-const REMINDERS = [5, 60, 120, 1440];
+import { choose, SPANS, userActions } from './actions';
+import { faultyRun } from './faults';
+import { checkAlways, checkErased, checkShares } from './promises';
+import { createSharing } from './sharing';
+import { checkSystem } from './system';
 
 /**
- * Drives the real core. For each photo the model knows only what a user would: the time that
- * it was promised (`owedUntil`), the most it could have been given (`latest`), and whether it went.
+ * For each photo the model knows only what a user would: the time that it was promised
+ * (`owedUntil`), the most it could have been given (`latest`), and whether it went.
  */
+function createModel(world) {
+    const model = {
+        world,
+        photos: [],
+        run: null,
+        step: 0,
+        /** Counts the times that the app was left or killed, each of which ends Undo. */
+        visit: 0,
+        lastCallsGiven: [],
+        unnamedInReports: 0,
+        unanswered: new Set(),
+        broken: [],
+        newPhoto(fields) {
+            const tag = model.photos.length + 1;
+            const photo = {
+                tag,
+                step: model.step,
+                owedUntil: 0,
+                latest: Infinity,
+                notes: [null],
+                ...fields,
+            };
+            model.photos.push(photo);
+            return photo;
+        },
+        canUndo: ({ gone, visit, undoUntil, owedUntil }) =>
+            gone && visit === model.visit && world.clock.now() < Math.min(undoUntil, owedUntil),
+        /** An action must answer within its step, unless the one call that it `needs` has stalled. */
+        expectAnswer(action, onAnswer = () => {}, needs = null) {
+            const call = { run: model.run, needs };
+            model.unanswered.add(call);
+            action
+                .catch(() => undefined)
+                .then(
+                    (result) => model.unanswered.delete(call) && !call.run.dead && onAnswer(result)
+                )
+                .catch((error) => model.broken.push(error));
+        },
+    };
+    return model;
+}
+
+/** Drives the real core through `steps`, and throws if it breaks a promise. Says what it met. */
 export async function runSequence(steps) {
     const world = createWorld();
     const { clock } = world;
-    const photos = [];
-    let run = null;
+    const model = createModel(world);
+    const { takeNote, shareInSheet, ...shares } = createSharing(model);
+    const actions = { ...userActions(model), ...shares };
+    const reports = [];
+    const met = { faults: 0, sharedKeys: 0 };
     let undisturbed = true;
+    let inView = false;
 
     const plan = {
         fault: null,
+        struck: false,
         /** The next deadline arrives, and Android's eraser with it, in the middle of an action. */
         race() {
             const wait = world.eraser.alarmAt - clock.now();
@@ -27,142 +75,124 @@ export async function runSequence(steps) {
             world.eraser.ring(clock.now());
         },
     };
+    model.isDisturbed = () => plan.struck || !undisturbed;
+
+    function pass(ms) {
+        for (const { kind, at } of world.alerts.waiting.values()) {
+            if (kind === 'last-call' && at <= clock.now() + ms) model.lastCallsGiven.push(at);
+        }
+        if (model.isDisturbed()) model.lastCallsGiven.length = 0;
+        return world.pass(ms);
+    }
+
+    function kill() {
+        model.run?.kill();
+        model.visit++;
+    }
 
     async function launch() {
-        run?.kill();
-        run = faultyPorts(world, plan);
-        await world.launch(run.ports);
+        kill();
+        const run = faultyRun(world, plan);
+        model.run = run;
+        const launching = world.launch(run.ports);
+        world.core?.state.subscribe(({ importReports }, before) => {
+            if (!run.dead) reports.push(...importReports.slice(before.importReports.length));
+        });
+        [undisturbed, inView] = [true, true];
+        await launching;
     }
 
-    function newPhoto(extra) {
-        const photo = { tag: photos.length + 1, owedUntil: 0, latest: Infinity, ...extra };
-        photos.push(photo);
-        return photo;
+    async function open() {
+        if (!world.core) return launch();
+        inView = true;
+        world.core.enterForeground().catch(world.warn);
+        await settle();
     }
 
-    /** `most` is the deadline that the action may store even if it is killed before it answers. */
-    function lengthen(photo, action, most) {
-        if (!photo) return;
-        const before = photo.latest;
-        photo.latest = Math.max(before, most);
-        action(photo.id).then(
-            (result) => {
-                photo.owedUntil = (result?.scrap ?? result)?.expiresAt ?? photo.owedUntil;
-                photo.latest = result ? photo.owedUntil : before;
-            },
-            () => {
-                photo.latest = before;
-            }
-        );
+    function leave() {
+        world.core?.enterBackground();
+        inView = false;
+        model.visit++;
     }
 
-    const isShared = (photo) => photo.shared;
-    const ignore = (action) => void action.catch(() => {});
-    const deliver = ({ tag }) => world.share([['shared.gif', gif(tag)]], `delivery-${tag}`);
-
-    const actions = {
-        capture(core, pick) {
-            const photo = newPhoto();
-            const shot = core.capture(
-                () => world.take(gif(photo.tag)),
-                REMINDERS[pick % 7] ?? null
-            );
-            ignore(
-                shot.then(({ scrap: { id, expiresAt } }) =>
-                    Object.assign(photo, { id, owedUntil: expiresAt, latest: expiresAt })
-                )
-            );
-        },
-        share: () => deliver(newPhoto({ shared: true })),
-        shareAgain: () => photos.some(isShared) && deliver(photos.findLast(isShared)),
-        extend: (core, _pick, photo) => lengthen(photo, core.extend, photo?.latest + DAY),
-        remind: (core, pick, photo) =>
-            lengthen(
-                photo,
-                (id) => core.setReminder(id, REMINDERS[pick % 4]),
-                clock.now() + DAY + HOUR
-            ),
-        topUp: (core, _pick, photo) =>
-            lengthen(photo, (id) => core.topUpReminder(id, 30), photo?.latest + 2 * HOUR),
-        cancel: (core, _pick, photo) => photo && ignore(core.cancelReminder(photo.id)),
-        delete(core, _pick, photo) {
-            if (!photo) return;
-            const before = photo.mayBeDeleted;
-            photo.mayBeDeleted = true;
-            core.deleteScrap(photo.id).then(
-                () => Object.assign(photo, { gone: true }),
-                () => Object.assign(photo, { mayBeDeleted: before })
-            );
-        },
-        toggle: (core, pick) => ignore(core.saveSettings({ liveCountdownEnabled: pick % 2 === 0 })),
-        lifetime: (core, pick) =>
-            ignore(core.saveSettings({ defaultLifetimeMinutes: pick % 3 ? 60 : 1440 })),
-        /** A fix and a thumbnail land while their Scrap is being deleted. */
-        latePatches(core, pick, photo) {
-            if (pick % 2) actions.delete(core, pick, photo);
-            world.locator.report({ lat: 1, lon: 2, accuracyM: 10, at: clock.now() });
-            clock.advance(500);
-            if (pick % 4 === 2) queueMicrotask(() => actions.delete(core, pick, photo));
-        },
-        sweep: (core) => ignore(core.catchUp()),
-        /** Time has passed, and other actions take their turns between those of two sweeps. */
-        crowd(core, pick, photo) {
-            clock.advance(SPANS[pick % SPANS.length]);
-            const other = ['capture', 'extend', 'delete', 'shareAgain'][pick % 4];
-            for (const name of ['sweep', other, 'sweep']) actions[name](core, pick, photo);
-        },
-    };
+    function check() {
+        if (model.broken.length > 0) throw model.broken[0];
+        takeNote(reports);
+        for (const { run, needs } of model.unanswered) {
+            assert.ok(run.dead || run.stalled.has(needs), 'an action waits on a stalled call');
+        }
+        checkAlways(model);
+        if (!undisturbed || !world.core || !inView) return;
+        const records = world.stored();
+        checkSystem(model, records);
+        checkErased(model, records);
+        checkShares(model);
+    }
 
     const events = {
-        wait: (pick) => world.pass(SPANS[pick % SPANS.length]),
+        shareInSheet,
+        wait: (pick) => pass(choose(SPANS, pick)),
         eraser: () => world.eraser.ring(clock.now()),
-        kill: () => run.kill(),
+        leave,
+        kill,
         relaunch: launch,
+        /** The stalled calls take effect after all. */
+        answer: () => model.run.answer(),
+        /** With no relaunch, the deadlines and the next sweep make up for what failed or stalled. */
+        async recover() {
+            plan.fault = null;
+            await open();
+            for (const minutes of [2, 2]) await pass(minutes * MINUTE);
+            model.run.answer();
+            await settle();
+            await pass(MINUTE);
+            checkSystem(model, world.stored());
+            await open();
+            undisturbed = true;
+        },
         async damage(pick) {
             plan.fault = null;
             await launch();
-            checkAlways(world, photos);
-            run.kill();
+            check();
+            kill();
             const filled = [...world.records.values].filter(
                 ([key, text]) => text && /records/.test(key)
             );
-            const [key, text] = filled[pick % filled.length] ?? [];
+            const [key, text] = choose(filled, pick) ?? [];
             if (!key) return;
             world.records.values.set(key, text.slice(9));
             const { id } = JSON.parse(text.split('\n')[0]).scrap;
-            photos.find((photo) => photo.id === id).reminded = false;
+            const photo = model.photos.find((it) => it.id === id);
+            Object.assign(photo, { reminded: false, notes: [null] });
         },
     };
 
     await launch();
     for (const { name, pick, fault } of steps) {
-        if (!world.core && name in actions) {
-            await launch();
-            checkAlways(world, photos);
-            undisturbed = true;
+        model.step++;
+        if (name in actions && !(world.core && inView)) {
+            await open();
+            check();
         }
         plan.fault = fault && { ...fault };
-        const known = photos.filter(({ id }) => id !== undefined);
-        await (events[name]?.(pick) ??
-            actions[name]?.(world.core, pick, known[pick % known.length]));
+        await (events[name] ?? actions[name])(pick);
         await settle();
-        await world.pass(0);
-        const struck = fault !== null && (plan.fault === null || plan.fault.after < 0);
-        plan.fault = null;
-        undisturbed = !struck && (undisturbed || name === 'relaunch');
-
-        checkAlways(world, photos);
-        if (undisturbed && world.core) checkSystem(world);
-        if (undisturbed && name === 'relaunch') checkErased(world);
+        await pass(0);
+        if (plan.struck) met.faults++;
+        undisturbed &&= !plan.struck;
+        Object.assign(plan, { fault: null, struck: false });
+        check();
+        if ([...world.records.values.values()].some((text) => text.includes('\n')))
+            met.sharedKeys++;
     }
 
+    model.step++;
     for (const closedFor of [0, 40 * DAY]) {
-        run.kill();
-        await world.pass(closedFor);
+        kill();
+        await pass(closedFor);
         await launch();
-        checkAlways(world, photos);
-        checkErased(world);
-        checkSystem(world);
+        check();
     }
-    return world.files.folder.size === 0;
+    assert.equal(world.files.folder.size, 0);
+    return met;
 }
