@@ -1,22 +1,14 @@
 import { showToast } from '@/components/toast';
 import { isLive } from '@/core/rules/lifetime';
 import { type LinkTarget, linkTarget } from '@/core/rules/links';
+import type { CoreState } from '@/core/state';
 import { pressButton } from '@/features/reminders/press-button';
 import { core } from '@/stores/core';
 import { showScrap, showTab } from '@/stores/navigation';
 import { withdrawSheet } from '@/stores/sheet';
+import { when } from '@/stores/when';
 
-function whenLoaded(run: () => void): void {
-    if (core().state.getState().storage === 'ready') {
-        run();
-        return;
-    }
-    const stop = core().state.subscribe(({ storage }) => {
-        if (storage !== 'ready') return;
-        stop();
-        run();
-    });
-}
+const isLoaded = ({ storage }: CoreState) => storage === 'ready';
 
 function openPhoto(id: string): void {
     const scrap = core().state.getState().entries.get(id)?.scrap;
@@ -34,5 +26,5 @@ function follow(target: LinkTarget | null): void {
 export function openLink(link: string): void {
     withdrawSheet();
     showTab('Scraps');
-    whenLoaded(() => follow(linkTarget(link)));
+    when(core().state, isLoaded, () => follow(linkTarget(link)));
 }

@@ -1,67 +1,67 @@
-import { timeOfDayText } from '@/components/moments';
-import { ScrapThumbnail } from '@/components/thumbnail';
+import { photoCount } from '@/commands/outcome';
+import { Thumbnail } from '@/components/thumbnail';
 import { showFailure, showToast } from '@/components/toast';
 import type { TakePhoto } from '@/core/actions/capture';
 import type { Entry } from '@/core/records/schema';
-import { type ReminderTime, standingReminder } from '@/core/rules/reminders';
+import type { ReminderTime } from '@/core/rules/reminders';
 import { spanText } from '@/core/rules/time-left';
-import { SECOND } from '@/core/rules/units';
 import { offerExactAlarms } from '@/features/reminders/alert-access';
+import { chipToast } from '@/features/reminders/chip-toast';
 import { returnChip, takeChip } from '@/features/reminders/next-reminder';
-import { outOfRangeText } from '@/features/reminders/out-of-range';
 import { core } from '@/stores/core';
+import { useInForeground } from '@/stores/foreground';
 import { showScrap } from '@/stores/navigation';
 import { services } from '@/stores/services';
+import { when } from '@/stores/when';
 import { holdCamera } from './hooks/use-camera-hold';
 
-/** How long the toasts of later shots repeat what became of a chip, so that it can be read. */
-const RETOLD_FOR = 4 * SECOND;
-
-/** The last shot that was given a chip. */
-let chipShot: { id: string; time: ReminderTime; toldAt: number } | null = null;
-
-/** What became of this shot's chip, or of the one whose toast this shot's would cut short. */
-function chipOutcome({ scrap: { id, createdAt } }: Entry) {
-    if (!chipShot || createdAt - chipShot.toldAt >= RETOLD_FOR) return null;
-    const owner = core().state.getState().entries.get(chipShot.id);
-    if (owner?.scrap.state !== 'active') return null;
-    if (!owner.reminder) {
-        const why = outOfRangeText(chipShot.time, owner.scrap.createdAt);
-        return { text: 'Photo kept, no reminder set', detail: why ?? undefined, problem: true };
-    }
-    const reminder = standingReminder(owner);
-    if (!reminder) return null;
-    const { setAt, fireAt } = reminder;
-    const whose = chipShot.id === id ? '' : ' (first photo)';
-    return {
-        detail: `Reminder in ${spanText(fireAt - setAt)}, ends ${timeOfDayText(fireAt)}${whose}`,
-    };
+/** Presses that wait for one camera at the same time. Those that fail are reported together. */
+interface Burst {
+    waiting: number;
+    errors: unknown[];
 }
 
-function confirm(entry: Entry, time: ReminderTime | undefined): void {
-    const { id, createdAt, expiresAt } = entry.scrap;
-    if (time) chipShot = { id, time, toldAt: Date.now() };
+const bursts = new WeakMap<TakePhoto, Burst>();
+
+function confirm({ scrap }: Entry, time: ReminderTime | undefined): void {
+    const { id, createdAt, expiresAt } = scrap;
     showToast({
         testID: 'capture-toast',
         text: `Expires in ${spanText(expiresAt - createdAt)}`,
-        picture: <ScrapThumbnail id={id} />,
+        picture: <Thumbnail id={id} className="h-11 w-11 rounded-lg" />,
         action: { label: 'View', run: () => showScrap(id) },
-        ...chipOutcome(entry),
+        ...chipToast(scrap, time),
     });
-    if (entry.reminder) void offerExactAlarms();
+}
+
+/** It waits for the user's return, since a toast in a pocket would time out unseen. */
+function reportLosses({ errors }: Burst): void {
+    when(useInForeground, Boolean, () => {
+        const lost = errors.length === 1 ? 'Photo' : photoCount(errors.length);
+        showFailure(`${lost} not saved`)(errors[0]);
+    });
 }
 
 /** What the shutter does. The chosen reminder goes to this shot alone, unless it fails. */
 export function shoot(take: TakePhoto): void {
     const chip = takeChip();
     const shot = core().capture(take, chip?.time);
-    shot.then(
-        (entry) => confirm(entry, chip?.time),
-        (error: unknown) => {
-            returnChip(chip);
-            showFailure('Photo not saved')(error);
-        }
-    );
+    const burst = bursts.get(take) ?? { waiting: 0, errors: [] };
+    bursts.set(take, burst);
+    burst.waiting++;
+
+    function saved(entry: Entry): void {
+        if (burst.errors.length === 0) confirm(entry, chip?.time);
+        if (entry.reminder) void offerExactAlarms();
+    }
+
+    function lost(error: unknown): void {
+        returnChip(chip);
+        burst.errors.push(error);
+        reportLosses(burst);
+    }
+
+    void shot.then(saved, lost).finally(() => --burst.waiting === 0 && bursts.delete(take));
     holdCamera(shot);
     services().device.vibrate('light');
 }

@@ -1,5 +1,5 @@
 import { Pressable } from 'react-native';
-import { ScrapThumbnail } from '@/components/thumbnail';
+import { Thumbnail } from '@/components/thumbnail';
 import type { Scrap } from '@/core/records/schema';
 import { newestFirst } from '@/core/rules/lifetime';
 import { useIsBefore } from '@/stores/clock';
@@ -29,7 +29,7 @@ export function LastShot() {
             onPress={() => showScrap(scrap.id)}
             className="overflow-hidden rounded-xl border border-halo active:opacity-60"
         >
-            <ScrapThumbnail id={scrap.id} className="h-12 w-12" />
+            <Thumbnail id={scrap.id} className="h-12 w-12" />
         </Pressable>
     );
 }
