@@ -14,6 +14,9 @@ export class Expired extends Refusal {
 /** A call to the system passed its deadline. It may still take effect. */
 export class TimedOut extends Refusal {}
 
+/** The app, or the share sheet, was killed before it had copied a shared file. */
+export class MissingFile extends Error {}
+
 /** As iOS, Android, SQLite and browsers word it. */
 const FULL_DISK = /ENOSPC|No space left|enough space|out of space|disk is full|QuotaExceeded/i;
 

@@ -1,10 +1,10 @@
 import { requireRoom } from '../actions/create';
 import { discard, filesOf } from '../actions/erase';
 import type { Context } from '../context';
-import { Expired, Refusal, TimedOut } from '../errors';
+import { Expired, MissingFile, Refusal, TimedOut } from '../errors';
 import { type PendingImport, type Scrap, thumbnailOf } from '../records/schema';
 import { examine } from './examine';
-import { BadFile, type Failure, MissingFile, problemsOf, report } from './report';
+import { BadFile, type Failure, problemsOf, report } from './report';
 
 async function add(ctx: Context, pending: PendingImport, copyError: unknown): Promise<Scrap> {
     const { id, filePath, expiresAt } = pending;
@@ -62,8 +62,8 @@ export async function drain(ctx: Context, copyErrors: Map<string, unknown>): Pro
         }
     }
 
-    ctx.state.setState({ importProgress: null });
     report(ctx, added, [...problemsOf(failures), ...notes]);
+    ctx.state.setState({ importProgress: null });
     // They are forgotten only once reported, so that no kill loses one in silence.
     if (dropped.length > 0) await ctx.attempt(ctx.turn(() => ctx.ledger.dropPending(dropped)));
     for (const { id } of waiting) ctx.inFlight.delete(id);

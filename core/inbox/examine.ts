@@ -1,6 +1,6 @@
 import { makeThumbnail } from '../actions/thumbnails';
 import type { Context } from '../context';
-import { isFullDisk, Refusal, TimedOut } from '../errors';
+import { isFullDisk, MissingFile, Refusal, TimedOut } from '../errors';
 import { photoName } from '../records/file-names';
 import { type Entry, newEntry, type PendingImport } from '../records/schema';
 import { requireImageSize } from '../rules/limits';
@@ -9,7 +9,7 @@ import { BadFile } from './report';
 
 /** Turns a failure to read a file into a `BadFile`, unless the phone is what failed. */
 export function blameTheFile(cause: unknown): never {
-    if (isFullDisk(cause) || cause instanceof TimedOut) throw cause;
+    if (isFullDisk(cause) || cause instanceof TimedOut || cause instanceof MissingFile) throw cause;
     throw new BadFile(cause instanceof Refusal ? cause.message : 'could not be read', { cause });
 }
 

@@ -1,7 +1,7 @@
 import { v5 as nameBasedId } from 'uuid';
 import { removeFiles } from '../actions/erase';
 import type { Context } from '../context';
-import { causeOf, Refusal } from '../errors';
+import { causeOf, MissingFile, Refusal } from '../errors';
 import type { Delivery, SharedFile } from '../ports/shares';
 import { inboxName, partName } from '../records/file-names';
 import type { PendingImport } from '../records/schema';
@@ -82,7 +82,7 @@ async function receive(ctx: Context, delivery: Delivery, copyErrors: Map<string,
             copyErrors.delete(pending.id);
             await copyIn(ctx, file, pending).catch((error: unknown) => {
                 copyErrors.set(pending.id, error);
-                final &&= error instanceof BadFile;
+                final &&= error instanceof BadFile || error instanceof MissingFile;
                 return removeFiles(ctx, [partName(pending.id)]);
             });
         }

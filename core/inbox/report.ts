@@ -1,12 +1,9 @@
 import type { Context } from '../context';
-import { causeOf, isFullDisk } from '../errors';
+import { causeOf, isFullDisk, MissingFile } from '../errors';
 import type { ImportReport } from '../state';
 
 /** Its message completes a sentence that starts with the file's name. */
 export class BadFile extends Error {}
-
-/** The app was killed before it had copied the file. */
-export class MissingFile extends Error {}
 
 export interface Failure {
     name: string;

@@ -26,7 +26,9 @@ export function isInReminderRange(fireAt: number, now: number): boolean {
     return clampReminderMinutes(minutes) === minutes;
 }
 
-export const reminderTitle = ({ note }: Scrap) => note ?? 'Parking time';
+export const DEFAULT_TITLE = 'Parking time';
+
+export const reminderTitle = ({ note }: Scrap) => note ?? DEFAULT_TITLE;
 
 /** The reminder that has not been cancelled, even if its time is up. */
 export const standingReminder = ({ reminder }: Entry) =>
