@@ -136,14 +136,17 @@ export async function runSequence(steps) {
         leave,
         kill,
         relaunch: launch,
-        /** The stalled calls take effect after all. */
-        answer: () => model.run.answer(),
+        /** The stalled calls take effect after all, which the next sweep must make up for. */
+        answer() {
+            undisturbed &&= model.run.stalled.size === 0;
+            model.run.answer();
+        },
         /** With no relaunch, the deadlines and the next sweep make up for what failed or stalled. */
-        async recover() {
+        async recover(pick) {
             plan.fault = null;
             await open();
             for (const minutes of [2, 2]) await pass(minutes * MINUTE);
-            model.run.answer();
+            if (pick % 2 === 0) model.run.answer();
             await settle();
             await pass(MINUTE);
             checkSystem(model, world.stored());
