@@ -1,8 +1,10 @@
+import { useCallback } from 'react';
 import Svg, { Circle } from 'react-native-svg';
+import { useTimeLeft } from '@/stores/clock';
 import { usePalette } from '@/theme/theme-scope';
 
-const SIZE = 48;
-const STROKE = 5;
+const SIZE = 22;
+const STROKE = 3;
 const RING = {
     cx: SIZE / 2,
     cy: SIZE / 2,
@@ -11,10 +13,14 @@ const RING = {
     fill: 'none',
 };
 const LENGTH = 2 * Math.PI * RING.r;
+const STEPS = 100;
 
-/** `share` is how much of the ring is left, from 0 to 1. */
-export function DrainingRing({ share, urgent }: { share: number; urgent: boolean }) {
+/** Full at `from`, and empty at `to`. */
+export function DrainingRing({ from, to, urgent }: { from: number; to: number; urgent: boolean }) {
     const { fill, ink, danger } = usePalette();
+    const span = Math.max(1, to - from);
+    const step = useCallback(() => Math.ceil(span / STEPS), [span]);
+    const share = Math.min(1, useTimeLeft(to, step) / span);
     return (
         <Svg aria-hidden width={SIZE} height={SIZE}>
             <Circle {...RING} stroke={fill} />

@@ -1,12 +1,10 @@
 import Copy from 'lucide-react-native/icons/copy';
 import MapPinOff from 'lucide-react-native/icons/map-pin-off';
-import Navigation from 'lucide-react-native/icons/navigation';
 import { View } from 'react-native';
 import { TextButton } from '@/components/buttons';
+import { RowButton } from '@/components/fact-row';
 import { Glyph } from '@/components/glyph';
-import { Panel } from '@/components/group';
 import { Label } from '@/components/label';
-import { openMenu } from '@/components/menu';
 import { showFailure, showToast } from '@/components/toast';
 import type { Coordinates } from '@/core/ports/location';
 import type { Scrap } from '@/core/records/schema';
@@ -19,23 +17,11 @@ import {
 } from '@/core/rules/place';
 import { useCoreState } from '@/stores/core';
 import { services } from '@/stores/services';
-import { Address } from './address';
+import { AddressRow } from './address-row';
 import { MapCard } from './map-card';
 
-function NavigateButton({ place }: { place: Coordinates }) {
-    const apps = services().device.mapApps.map(({ name, navigate }) => ({
-        label: name,
-        run: () => navigate(place).catch(showFailure(`${name} did not open`)),
-    }));
-    return (
-        <TextButton
-            kind="primary"
-            icon={Navigation}
-            label="Navigate"
-            onPress={() => openMenu({ title: 'Navigate with', items: apps })}
-        />
-    );
-}
+/** How much of a card with a place is a scroll away: all under the top edge of its map. */
+export const BELOW_THE_FOLD = 212;
 
 function PassOnButtons({ place, address }: { place: Coordinates; address: string | null }) {
     const { copyText, shareText } = services().device;
@@ -48,42 +34,58 @@ function PassOnButtons({ place, address }: { place: Coordinates; address: string
     const copy = () => copyText(textToCopy(place, address)).then(copied, showFailure('Not copied'));
     return (
         <View className="flex-row flex-wrap gap-2">
-            <TextButton label="Share coordinates" className="grow" onPress={share} />
+            <TextButton label="Share coordinates" className="shrink grow" onPress={share} />
             <TextButton icon={Copy} label="Copy" className="grow" onPress={copy} />
         </View>
     );
 }
 
-export function LocationCard({ scrap }: { scrap: Scrap }) {
-    const place = coordinatesOf(scrap);
-    const locating = useCoreState((state) => state.locating.includes(scrap.id));
-    if (!place) {
-        return (
-            <Panel testID="location-card" className="flex-row items-center">
-                <Glyph icon={MapPinOff} size={20} tone="muted" />
-                <Label size="detail" tone="muted" className="flex-1">
+function NoPlace({ scrap: { id, source } }: { scrap: Scrap }) {
+    const { openSettings } = services().device;
+    const locating = useCoreState((state) => state.locating.includes(id));
+    // A shared image never takes the phone's location, so the permission is not its cause.
+    const off = useCoreState((state) => state.locationAccess === 'off' && source === 'camera');
+    return (
+        <View testID="location-card" className="flex-row items-center gap-3 px-4 pb-3 pt-1">
+            <View className="w-6 items-center">
+                <Glyph icon={MapPinOff} size={16} tone="muted" />
+            </View>
+            <View className="flex-1">
+                <Label size="note" tone="muted">
                     {locating ? 'Finding the location…' : 'Location not recorded'}
                 </Label>
-            </Panel>
-        );
-    }
+                {off && (
+                    <Label size="note" tone="muted">
+                        Location is off {openSettings ? 'for Scraps' : 'in this site’s settings'}
+                    </Label>
+                )}
+            </View>
+            {off && openSettings && <RowButton label="Settings" onPress={openSettings} />}
+        </View>
+    );
+}
+
+export function LocationCard({ scrap, lingered }: { scrap: Scrap; lingered: boolean }) {
+    const place = coordinatesOf(scrap);
+    if (!place) return <NoPlace scrap={scrap} />;
     const within = scrap.accuracyM === null ? '' : `, within ${Math.ceil(scrap.accuracyM)} m`;
     return (
         // The key lets a better fix start the map and the address afresh.
-        <Panel key={coordinatesText(place)} testID="location-card">
-            <View className="flex-row flex-wrap items-center gap-3">
-                <View className="grow basis-32">
-                    <Address scrap={scrap} place={place} />
-                </View>
-                <NavigateButton place={place} />
-            </View>
+        <View
+            key={coordinatesText(place)}
+            testID="location-card"
+            style={{ marginBottom: -BELOW_THE_FOLD }}
+        >
+            <AddressRow scrap={scrap} place={place} lingered={lingered} />
             {isApproximate(scrap) && (
-                <Label size="detail" tone="caution">
+                <Label size="note" tone="caution" className="-mt-1 pb-1 pl-[52px] pr-4">
                     Location is approximate{within}
                 </Label>
             )}
-            <MapCard place={place} />
-            <PassOnButtons place={place} address={scrap.address} />
-        </Panel>
+            <View className="gap-3 px-4 pb-3 pt-1">
+                <MapCard place={place} lingered={lingered} />
+                <PassOnButtons place={place} address={scrap.address} />
+            </View>
+        </View>
     );
 }

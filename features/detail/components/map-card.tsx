@@ -1,5 +1,5 @@
 import MapPin from 'lucide-react-native/icons/map-pin';
-import { lazy, Suspense, useEffect, useState } from 'react';
+import { type ComponentType, useEffect, useState } from 'react';
 import { View } from 'react-native';
 import { TextButton } from '@/components/buttons';
 import { Glyph } from '@/components/glyph';
@@ -8,47 +8,55 @@ import type { Coordinates } from '@/core/ports/location';
 import { coordinatesText } from '@/core/rules/place';
 import { SECOND } from '@/core/rules/units';
 import { services } from '@/stores/services';
-
-/** Mapbox is not so much as loaded until there is a map to draw. */
-const PinMap = lazy(() => import('./pin-map'));
+import type { PinMapProps } from './pin-map-props';
 
 const TOO_SLOW = 10 * SECOND;
 
+/** Mapbox loads only once there is a map to draw. React's `lazy` would keep a failure for good. */
+async function loadMap(): Promise<{ PinMap: ComponentType<PinMapProps> }> {
+    await services().maps.prepare();
+    const { PinMap } = await import('./pin-map');
+    return { PinMap };
+}
+
 /** The map with its pin. With no token, or no tiles, a plain box with the coordinates. */
-export function MapCard({ place }: { place: Coordinates }) {
-    const { maps } = services();
-    const [step, setStep] = useState<'preparing' | 'loading' | 'shown' | 'failed'>('preparing');
+export function MapCard({ place, lingered }: { place: Coordinates; lingered: boolean }) {
+    const [map, setMap] = useState<Awaited<ReturnType<typeof loadMap>> | null>(null);
+    const [step, setStep] = useState<'loading' | 'shown' | 'failed'>('loading');
+    const loading = services().maps.available && lingered && step === 'loading';
 
     useEffect(() => {
-        const fail = () => setStep('failed');
-        if (maps.available && step === 'preparing')
-            maps.prepare().then(() => setStep('loading'), fail);
-        if (step !== 'loading') return;
-        const timer = setTimeout(fail, TOO_SLOW);
+        if (!loading) return;
+        loadMap().then(setMap, (error) => {
+            services().warn(error);
+            setStep('failed');
+        });
+        const timer = setTimeout(() => setStep('failed'), TOO_SLOW);
         return () => clearTimeout(timer);
-    }, [maps, step]);
+    }, [loading]);
 
-    if (step === 'loading' || step === 'shown') {
+    if (map && step !== 'failed') {
         return (
-            <View className="h-40 overflow-hidden rounded-xl bg-fill">
-                <Suspense>
-                    <PinMap
-                        place={place}
-                        onLoad={() => setStep('shown')}
-                        onFail={() => setStep('failed')}
-                    />
-                </Suspense>
+            <View className="h-40 overflow-hidden rounded-xl bg-card">
+                <map.PinMap
+                    place={place}
+                    onLoad={() => setStep('shown')}
+                    onFail={() => setStep('failed')}
+                />
             </View>
         );
     }
     return (
-        <View testID="map-box" className="items-center gap-1 rounded-xl bg-fill p-3">
+        <View
+            testID="map-box"
+            className="min-h-40 items-center justify-center gap-2 rounded-xl bg-card p-3"
+        >
             <Glyph icon={MapPin} tone="accent" />
             <Label size="label" selectable ticking>
                 {coordinatesText(place)}
             </Label>
             {step === 'failed' && (
-                <TextButton label="Map not loaded. Retry" onPress={() => setStep('preparing')} />
+                <TextButton label="Map not loaded. Retry" onPress={() => setStep('loading')} />
             )}
         </View>
     );

@@ -3,7 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import type { PinMapProps } from './pin-map-props';
 
 /** It holds still, so that a drag across it scrolls the page. */
-export default function PinMap({ place, onLoad, onFail }: PinMapProps) {
+export function PinMap({ place, onLoad, onFail }: PinMapProps) {
     const position = [place.lon, place.lat];
     return (
         <MapView

@@ -1,6 +1,6 @@
 import type { PinMapProps } from './pin-map-props';
 
 /** Keeps Mapbox out of the browser build, where maps are never `available`. */
-export default function PinMap(_: PinMapProps) {
+export function PinMap(_: PinMapProps) {
     return null;
 }

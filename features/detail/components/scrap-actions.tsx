@@ -1,16 +1,26 @@
+import type { LucideIcon } from 'lucide-react-native';
+import BellPlus from 'lucide-react-native/icons/bell-plus';
+import BellRing from 'lucide-react-native/icons/bell-ring';
 import Check from 'lucide-react-native/icons/check';
 import Download from 'lucide-react-native/icons/download';
 import Trash from 'lucide-react-native/icons/trash';
-import { View } from 'react-native';
+import { Pressable } from 'react-native';
 import { deleteScraps, saveScrap } from '@/commands/scraps';
-import { TextButton } from '@/components/buttons';
+import { ClearOfToasts } from '@/components/clear-of-toasts';
 import { askFirst } from '@/components/confirm';
-import type { Scrap } from '@/core/records/schema';
+import { Glyph } from '@/components/glyph';
+import { Label, type Tone } from '@/components/label';
+import type { Entry, Scrap } from '@/core/records/schema';
+import { standingReminder } from '@/core/rules/reminders';
+import { openReminderSheet } from '@/features/reminders/components/reminder-sheet';
 
 function confirmDelete({ id, savedToLibrary }: Scrap): void {
     askFirst({
+        scrapId: id,
         title: 'Delete this photo?',
-        note: savedToLibrary ? 'The copy in Photos stays.' : 'It cannot be brought back.',
+        note: savedToLibrary
+            ? 'The copy in Photos stays.'
+            : 'You can undo this for a few seconds. Then it is gone for good.',
         yes: {
             testID: 'confirm-delete',
             kind: 'destroy',
@@ -20,24 +30,54 @@ function confirmDelete({ id, savedToLibrary }: Scrap): void {
     });
 }
 
-export function ScrapActions({ scrap }: { scrap: Scrap }) {
+interface ActionProps {
+    testID: string;
+    icon: LucideIcon;
+    label: string;
+    tone?: Tone;
+    onPress(): void;
+}
+
+function Action({ icon, label, tone, ...props }: ActionProps) {
     return (
-        <View className="flex-row gap-2 border-t border-line p-3">
-            <TextButton
+        <Pressable
+            role="button"
+            aria-label={label}
+            className="min-h-[52px] flex-1 items-center gap-0.5 pb-1 pt-2 active:opacity-60"
+            {...props}
+        >
+            <Glyph icon={icon} size={22} tone={tone} />
+            <Label size="badge" tone={tone} maxFontSizeMultiplier={2} className="text-center">
+                {label}
+            </Label>
+        </Pressable>
+    );
+}
+
+export function ScrapActions({ entry }: { entry: Entry }) {
+    const { scrap } = entry;
+    const reminded = standingReminder(entry) !== null;
+    return (
+        <ClearOfToasts className="flex-row border-t border-line">
+            <Action
                 testID="detail-save"
                 icon={scrap.savedToLibrary ? Check : Download}
                 label={scrap.savedToLibrary ? 'Saved to Photos' : 'Save to Photos'}
-                className="shrink grow"
                 onPress={() => saveScrap(scrap)}
             />
-            <TextButton
+            <Action
+                testID={reminded ? 'reminder-change' : 'reminder-add'}
+                icon={reminded ? BellRing : BellPlus}
+                label={reminded ? 'Change reminder' : 'Add reminder'}
+                onPress={() => openReminderSheet(entry)}
+            />
+            <Action
                 testID="detail-delete"
-                kind="danger"
                 icon={Trash}
                 label="Delete"
-                className="grow"
+                tone="danger"
                 onPress={() => confirmDelete(scrap)}
             />
-        </View>
+        </ClearOfToasts>
     );
 }

@@ -1,51 +1,116 @@
-import { useState } from 'react';
-import { Platform, StyleSheet, View } from 'react-native';
-import { GestureHandlerRootView } from 'react-native-gesture-handler';
-import { fitContainer, ResumableZoom } from 'react-native-zoom-toolkit';
-import { StoredImage } from '@/components/photo';
-import { type Scrap, thumbnailOf } from '@/core/records/schema';
+import { type Ref, useEffect, useImperativeHandle, useRef, useState } from 'react';
+import { StyleSheet } from 'react-native';
+import Animated, {
+    useAnimatedReaction,
+    useAnimatedStyle,
+    useSharedValue,
+} from 'react-native-reanimated';
+import { scheduleOnRN } from 'react-native-worklets';
+import { ResumableZoom, type ResumableZoomRefType } from 'react-native-zoom-toolkit';
+import type { Scrap } from '@/core/records/schema';
+import { MINUTE } from '@/core/rules/units';
+import { fitted, maxScaleOf, nextScale, type Size } from '@/core/rules/zoom';
+import type { Slide } from '../hooks/use-slide';
+import { FittedPhoto } from './fitted-photo';
 
-const MAX_ZOOM = 5;
+const USUAL_SHAPE = { width: 3, height: 4 };
+const BARELY = 1.01;
 
-/**
- * Keeps every pixel, so that a barcode stays sharp when zoomed. With `fill`, Android scales down
- * only a bitmap that is too large for it to draw.
- */
-const FULL_SIZE = { contentFit: 'fill', allowDownscaling: Platform.OS === 'android' } as const;
+export interface ZoomHandle {
+    /** Zooms to the next stop about this point of the frame, or else towards the image's start. */
+    step(about?: { x: number; y: number }): void;
+}
 
-/** Pinch, double-tap and pan. The thumbnail stands in until the photo has been decoded. */
-export function ZoomablePhoto({ scrap }: { scrap: Scrap }) {
-    const [frame, setFrame] = useState({ width: 1, height: 1 });
-    const [shape, setShape] = useState<number | null>(null);
-    const size = shape === null ? frame : fitContainer(shape, frame);
+interface Props {
+    ref?: Ref<ZoomHandle>;
+    scrap: Scrap;
+    slot: number;
+    slide: Slide;
+    frame: Size;
+    /** How far a zoomed image's top and bottom can be drawn in, to clear the controls. */
+    clearance: number;
+    zoomed: boolean;
+    onZoom(id: string, zoomed: boolean): void;
+}
+
+/** One page of the pager. */
+export function ZoomablePhoto(props: Props) {
+    const { ref, scrap, slot, slide, frame, clearance, zoomed, onZoom } = props;
+    const { id } = scrap;
+    const { position, stride } = slide;
+    const open = slot === slide.slot;
+    const zoom = useRef<ResumableZoomRefType>(null);
+    const scale = useSharedValue(1);
+    // The shape is taken once, since each new size of the view is decoded anew.
+    const [shape, setShape] = useState<Size | null>(null);
+    const [pixels, setPixels] = useState(USUAL_SHAPE);
+    const fit = fitted(shape ?? USUAL_SHAPE, frame);
+
+    // biome-ignore lint/correctness/useExhaustiveDependencies: the zoom's bounds depend on the frame
+    useEffect(() => zoom.current?.reset(!open), [open, frame]);
+
+    useAnimatedReaction(
+        () => scale.get() > BARELY,
+        (now, before) => {
+            if (now !== (before ?? false)) scheduleOnRN(onZoom, id, now);
+        }
+    );
+
+    useImperativeHandle(ref, () => ({
+        step(about) {
+            if (!zoom.current) return;
+            const from = zoom.current.getState();
+            const to = nextScale(from.scale, fit, frame);
+            if (to === 1) return zoom.current.reset();
+            const toTop = from.scale < BARELY && fit.height > 2 * fit.width;
+            const x = about ? about.x - frame.width / 2 : 0;
+            const y = about ? about.y - frame.height / 2 : toTop ? -frame.height : 0;
+            const by = to / from.scale;
+            zoom.current.setTransformState({
+                scale: to,
+                translateX: x - (x - from.translateX) * by,
+                translateY: y - (y - from.translateY) * by,
+            });
+        },
+    }));
+
+    const inItsSlot = useAnimatedStyle(() => ({
+        transform: [{ translateX: (slot - position.get()) * stride }],
+    }));
+
     return (
-        <View
-            testID="detail-image"
-            role="img"
-            accessible
-            aria-label="Photo"
-            className="flex-1 overflow-hidden"
-            onLayout={({ nativeEvent: { layout } }) =>
-                setFrame({ width: layout.width, height: layout.height })
-            }
+        <Animated.View
+            testID={open ? 'detail-image' : 'detail-neighbour'}
+            pointerEvents={open ? 'auto' : 'none'}
+            style={[StyleSheet.absoluteFill, { overflow: 'hidden' }, inItsSlot]}
         >
-            <GestureHandlerRootView style={StyleSheet.absoluteFill}>
-                <ResumableZoom extendGestures maxScale={MAX_ZOOM}>
-                    <View style={size}>
-                        {shape === null && thumbnailOf(scrap) && (
-                            <StoredImage name={scrap.thumbPath} contentFit="contain" />
-                        )}
-                        {/* White, so that a barcode with a clear ground can be read. */}
-                        <View className={shape === null ? 'flex-1 opacity-0' : 'flex-1 bg-white'}>
-                            <StoredImage
-                                name={scrap.filePath}
-                                {...FULL_SIZE}
-                                onLoad={({ source }) => setShape(source.width / source.height)}
-                            />
-                        </View>
-                    </View>
-                </ResumableZoom>
-            </GestureHandlerRootView>
-        </View>
+            <ResumableZoom
+                ref={zoom}
+                style={{ flex: 1, marginVertical: clearance }}
+                extendGestures
+                maxScale={maxScaleOf(pixels, frame)}
+                // Its own double tap goes straight to the limit, and its long press stops a drag.
+                tapsEnabled={false}
+                longPressDuration={MINUTE}
+                panEnabled={zoomed}
+                onUpdate={(state) => {
+                    'worklet';
+                    scale.set(state.scale);
+                }}
+                onOverPanning={slide.pull}
+                onPanEnd={slide.endPull}
+                onGestureEnd={() => scale.get() <= BARELY && zoom.current?.reset()}
+            >
+                <FittedPhoto
+                    scrap={scrap}
+                    size={fit}
+                    sharp={zoomed}
+                    onDecode={(decoded) => {
+                        setShape((first) => first ?? decoded);
+                        setPixels((most) => (decoded.width > most.width ? decoded : most));
+                    }}
+                />
+            </ResumableZoom>
+        </Animated.View>
     );
 }
