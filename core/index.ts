@@ -44,7 +44,9 @@ export function createCore(ports: Ports) {
 
     /** The inbox and the thumbnails wait for the load, but not for the system's alerts. */
     async function enterForeground(): Promise<void> {
-        await Promise.all([lifecycle.enterForeground(), takeInShares()]);
+        const upkeep = lifecycle.enterForeground();
+        locating.followApp();
+        await Promise.all([upkeep, takeInShares()]);
     }
 
     return {
@@ -52,7 +54,10 @@ export function createCore(ports: Ports) {
 
         /** Either this or `catchUp` loads the store, so one of them comes before any action. */
         enterForeground,
-        enterBackground: () => void toTheEnd(lifecycle.enterBackground()).catch(ctx.warn),
+        enterBackground(): void {
+            toTheEnd(lifecycle.enterBackground()).catch(ctx.warn);
+            locating.followApp();
+        },
         /** For the background task. Shares are not examined, as nobody would see the report. */
         async catchUp(): Promise<void> {
             await Promise.all([lifecycle.catchUp(), inbox.receive()]);

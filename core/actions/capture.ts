@@ -50,26 +50,27 @@ export async function capture(ctx: Context, press: Press): Promise<Entry> {
     const id = ctx.clock.newId();
     ctx.shots.set(id, null);
     const picture = takePicture(ctx, press.take);
+    const search = press.locating.search(id, pressedAt);
     const planning = ctx.turn(async () => {
-        const entry = plan(ctx, id, pressedAt, press.reminderTime);
+        const entry = search.place(plan(ctx, id, pressedAt, press.reminderTime));
         ctx.shots.set(id, entry);
         if (entry.reminder) void press.afterChange();
         return entry;
     });
-    const search = press.locating.search(id, pressedAt);
+    const bothOver = Promise.allSettled([picture, planning]);
     try {
-        // Whichever step fails, the other must be over before the clean-up.
-        await Promise.allSettled([picture, planning]);
-        const [uri, planned] = await Promise.all([picture, planning]);
+        const uri = await picture;
         return await ctx.turn(async () => {
             // By now the plan may hold its countdown's id.
-            const entry = search.place(ctx.shots.get(id) ?? planned);
+            const entry = search.place(ctx.shots.get(id) ?? (await planning));
             await create(ctx, entry, () => ctx.files.moveIn(uri, entry.scrap.filePath));
             ctx.shots.delete(id);
             search.finish();
             return entry;
         });
     } catch (error) {
+        // Whichever step failed, the other must be over before the clean-up.
+        await bothOver;
         ctx.shots.delete(id);
         search.abandon();
         await clearWorkFiles(ctx);

@@ -1,6 +1,6 @@
 import type { Context } from '../context';
 import type { Fix, LocationAccess } from '../ports/location';
-import type { Entry } from '../records/schema';
+import { type Entry, withScrap } from '../records/schema';
 import { bestFixFor } from '../rules/fixes';
 import { withPlace } from '../rules/place';
 import { SECOND } from '../rules/units';
@@ -11,29 +11,36 @@ const LONGEST_WAIT = 5 * SECOND;
 /** Someone who answers the permission prompt later than this may have walked on. */
 const LONGEST_PROMPT = 30 * SECOND;
 
+const NO_PLACE = { lat: null, lon: null, accuracyM: null, address: null } as const;
+
+function placedAt(entry: Entry, fix: Fix | null): Entry {
+    if (fix) return withPlace(entry, fix, fix.accuracyM);
+    if (entry.scrap.lat === null) return entry;
+    return withScrap(entry, { ...NO_PLACE, geocodeStatus: 'none' });
+}
+
 /** Finds where each shot was taken. The viewfinder and all the shots share one watch. */
 export function createLocating(ctx: Context, afterChange: () => Promise<void>) {
     const watch = createWatch(ctx);
+    const access = () => ctx.state.getState().locationAccess;
 
-    async function updateAccess(answer: Promise<LocationAccess>): Promise<LocationAccess | null> {
-        try {
-            const locationAccess = await answer;
-            ctx.state.setState({ locationAccess });
-            watch.update();
-            return locationAccess;
-        } catch (error) {
-            ctx.warn(error);
-            return null;
-        }
-    }
+    const takeAccess = (answer: Promise<LocationAccess>) =>
+        answer
+            .then((locationAccess) => {
+                if (locationAccess !== access()) ctx.state.setState({ locationAccess });
+                watch.update();
+            })
+            .catch(ctx.warn);
 
-    const readAccess = () => updateAccess(ctx.withDeadline('Location', ctx.locator.access()));
+    const readAccess = () => takeAccess(ctx.withDeadline('Location', ctx.locator.access()));
 
     const askForAccess = () =>
-        updateAccess(
+        takeAccess(
             ctx.prompt(async () => {
                 // On Android the prompt stops the camera, so the rest of a burst goes first.
                 while (ctx.camera.activeCount > 0) await ctx.camera(() => undefined);
+                // A prompt in a pocket would be answered far from the shot, if at all.
+                if (!ctx.inForeground) return access();
                 return (await ctx.locator.requestAccess()) ? 'on' : 'off';
             })
         );
@@ -48,47 +55,34 @@ export function createLocating(ctx: Context, afterChange: () => Promise<void>) {
 
     /** Starts at the press, since no more fixes come once the phone is locked. */
     function search(id: string, shotAt: number) {
-        const wasAllowed = ctx.state.getState().locationAccess === 'on';
         let until = shotAt + LONGEST_WAIT;
         let best: Fix | null = null;
-        let allowed = false;
-        /** Null until the Scrap is stored, and then the latest write of its place. */
-        let storing: Promise<unknown> | null = null;
+        const place = (entry: Entry) => placedAt(entry, best);
 
-        const place = (entry: Entry) =>
-            allowed && best ? withPlace(entry, best, best.accuracyM) : entry;
-
-        function store(): void {
-            if (!allowed || !best) return;
-            storing = patch(ctx, id, place).then(() => void afterChange(), ctx.warn);
+        /** Stores it at once: a phone in a pocket may never run the timer. */
+        function choose(fix: Fix | null): void {
+            if (fix === best) return;
+            best = fix;
+            patch(ctx, id, place).then((stored) => stored && afterChange(), ctx.warn);
         }
 
         const stop = watch.listen((fix) => {
-            const before = best;
-            if (fix.at <= until) best = bestFixFor(shotAt, fix, best);
-            // Each better fix is stored at once: a phone in a pocket may never run the timer.
-            if (storing && best !== before) store();
+            if (fix.at <= until) choose(bestFixFor(shotAt, fix, best));
         });
-        const access = readAccess().then((answer) => {
-            allowed = answer === 'on';
-            return answer;
-        });
+        // The fix at hand may be from before access was withdrawn. The shot does not wait to learn.
+        const checked = readAccess().then(() => access() === 'on' || choose(null));
 
-        async function finish(): Promise<void> {
-            storing = Promise.resolve();
-            setLocating(id, !allowed || !best);
-            // Asked for without delay where it can be, so that `afterPrompts` waits for it.
-            const unasked = ctx.state.getState().locationAccess === 'unasked';
-            const answer = unasked || (await access) === 'unasked' ? askForAccess() : access;
-            const prompted = answer !== access;
-            if ((await answer) !== 'on' || ctx.clock.now() - shotAt > LONGEST_PROMPT) return;
-            allowed = true;
-            if (prompted || !wasAllowed) until = ctx.clock.now() + LONGEST_WAIT;
-            const entry = ctx.liveEntry(id);
-            if (entry && place(entry) !== entry) store();
+        async function waitForFixes(): Promise<void> {
+            // A prompt that is known to be due is queued at once, so that `afterPrompts` waits for it.
+            if (access() !== 'unasked') await checked;
+            if (access() === 'unasked') {
+                await askForAccess();
+                if (ctx.clock.now() - shotAt > LONGEST_PROMPT) return;
+                until = ctx.clock.now() + LONGEST_WAIT;
+            }
             const left = until - ctx.clock.now();
-            if (left > 0) await new Promise<void>((resolve) => ctx.clock.after(left, resolve));
-            await storing;
+            if (access() !== 'on' || left <= 0) return;
+            await new Promise<void>((resolve) => ctx.clock.after(left, resolve));
         }
 
         return {
@@ -96,7 +90,8 @@ export function createLocating(ctx: Context, afterChange: () => Promise<void>) {
             place,
             /** Call it once the Scrap is stored. It asks for permission, and takes later fixes. */
             finish(): void {
-                void finish().then(() => {
+                setLocating(id, !best);
+                void waitForFixes().then(() => {
                     stop();
                     setLocating(id, false);
                 });
@@ -105,13 +100,18 @@ export function createLocating(ctx: Context, afterChange: () => Promise<void>) {
         };
     }
 
-    /** A cold GPS can need more than a shot's 5 s. This never prompts. */
-    function warmUp(): () => void {
-        void readAccess();
-        return watch.listen(() => undefined);
-    }
+    return {
+        search,
 
-    return { search, warmUp };
+        /** A cold GPS can need more than a shot's 5 s. This never prompts. */
+        warmUp: () => watch.listen(() => undefined),
+
+        /** Call it as the app enters or leaves the foreground. Access can change while it is away. */
+        followApp(): void {
+            watch.update();
+            if (ctx.inForeground) void readAccess();
+        },
+    };
 }
 
 export type Locating = ReturnType<typeof createLocating>;

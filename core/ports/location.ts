@@ -16,7 +16,7 @@ export interface Locator {
     access(): Promise<LocationAccess>;
     /** Prompts only while access is `unasked`. */
     requestAccess(): Promise<boolean>;
-    /** Returns the way to stop. */
+    /** Its first fix may be a cached one, of any age. Returns the way to stop. */
     watch(onFix: (fix: Fix) => void): () => void;
 }
 
