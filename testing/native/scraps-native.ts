@@ -1,66 +1,54 @@
+/** The local module as each phone runs it, less the erasing. Its calls have a thread of their own. */
 import { Directory, Paths } from 'expo-file-system';
 import { Platform } from 'react-native';
+import { createShadeStandIn } from './android-shade';
+import { nativeCall } from './module';
+import { notifications } from './notifications';
 
-/**
- * The local module as each phone runs it, less the erasing. Use it with
- * `jest.mock('@/modules/scraps-native', () => require('@/testing/native/scraps-native'))`.
- */
-const initial = () => ({
-    notificationsOn: true,
-    exactAlarmsAllowed: true,
-    timesArmed: 0,
-    countdowns: new Map<string, { link: string; fireAt: number }>(),
-});
+export const shade = createShadeStandIn(
+    () => Date.now(),
+    () => androidSystem.notificationsOn && notifications.permission.status === 'granted'
+);
 
-let started = 0;
+const initial = { notificationsOn: true, exactAlarmsAllowed: true, timesArmed: 0 };
 
 /** What the phone holds, for a test to read and change. */
 export const androidSystem = {
-    ...initial(),
+    ...initial,
+    /** Those that show. Clearing it is a force stop, and not a swipe. */
+    countdowns: shade.showing,
     reset() {
-        Object.assign(androidSystem, initial());
-        backgroundTasks.clear();
+        Object.assign(androidSystem, initial);
+        for (const held of [shade.stored, shade.showing, backgroundTasks]) held.clear();
     },
 };
 
 /** iOS's open background tasks. Clearing the set expires them. */
 export const backgroundTasks = new Set<number>();
+let tasksBegun = 0;
 
 const ios = {
     beginBackgroundTask() {
-        backgroundTasks.add(++started);
-        return started;
+        backgroundTasks.add(++tasksBegun);
+        return tasksBegun;
     },
     endBackgroundTask: (id) => void backgroundTasks.delete(id),
 };
 
 const android = {
-    async armEraser() {
-        androidSystem.timesArmed += 1;
-    },
+    armEraser: nativeCall(() => void androidSystem.timesArmed++),
     canScheduleExactAlarms: () => androidSystem.exactAlarmsAllowed,
-    async startCountdown(link, fireAt) {
-        if (!androidSystem.notificationsOn) throw new Error('Notifications are off');
-        const id = `notification-${++started}`;
-        androidSystem.countdowns.set(id, { link, fireAt });
-        return id;
-    },
-    async endCountdown(id) {
-        androidSystem.countdowns.delete(id);
-    },
-    async listCountdowns() {
-        for (const [id, { fireAt }] of androidSystem.countdowns) {
-            if (fireAt <= Date.now()) androidSystem.countdowns.delete(id);
-        }
-        return [...androidSystem.countdowns.keys()];
-    },
+    startCountdown: nativeCall(shade.start),
+    updateCountdown: nativeCall(shade.update),
+    endCountdown: nativeCall(shade.end),
+    restoreCountdowns: nativeCall(shade.restore),
 };
 
 export const scrapsNative = {
-    async listFolder() {
+    listFolder: nativeCall(() => {
         const folder = new Directory(Paths.document, 'scraps');
         folder.create({ idempotent: true });
         return folder.list().map((item) => item.name);
-    },
+    }),
     ...Platform.select({ ios, android }),
 };
