@@ -4,52 +4,51 @@ import * as Notifications from 'expo-notifications';
 import { Platform } from 'react-native';
 import type { Alerts } from '@/core/ports/alerts';
 import { scrapsNative } from '@/modules/scraps-native';
+import { rememberedPermission } from '../permission';
+import { categoryFor, linksByKind, takeTappedLink } from './buttons';
+import { LAST_CALL_CHANNEL, listRequests, prepareChannels, REMINDER_CHANNEL } from './channels';
 
-const CHANNEL = 'reminder-alerts';
 const isAndroid = Platform.OS === 'android';
+
+const permission = rememberedPermission('alerts', {
+    get: Notifications.getPermissionsAsync,
+    request: () =>
+        Notifications.requestPermissionsAsync({ ios: { allowAlert: true, allowSound: true } }),
+});
 
 // Without a handler, an alert that comes while the app is open is dropped.
 Notifications.setNotificationHandler({
-    handleNotification: async () => ({
-        shouldShowBanner: true,
-        shouldShowList: true,
-        shouldPlaySound: true,
-        shouldSetBadge: false,
-    }),
+    async handleNotification({ request }) {
+        const loud = request.content.data?.kind !== 'last-call';
+        return {
+            shouldShowBanner: loud,
+            shouldShowList: true,
+            shouldPlaySound: loud,
+            shouldSetBadge: false,
+        };
+    },
 });
-
-/** Android 13 shows no prompt until a channel exists. Null on iOS. */
-async function channel() {
-    if (!isAndroid) return null;
-    return (
-        (await Notifications.getNotificationChannelAsync(CHANNEL)) ??
-        Notifications.setNotificationChannelAsync(CHANNEL, {
-            name: 'Reminder alerts',
-            importance: Notifications.AndroidImportance.HIGH,
-            lockscreenVisibility: Notifications.AndroidNotificationVisibility.PUBLIC,
-        })
-    );
-}
 
 export const alerts: Alerts = {
     // Android allows an app 500 alarms, and the eraser and the system need some of them.
     capacity: isAndroid ? 400 : 64,
 
-    async scheduleAlert(id, at, text, { body, link }) {
+    async scheduleAlert(id, at, text, { kind, body, link, buttons }) {
+        const loud = kind !== 'last-call';
         await Notifications.scheduleNotificationAsync({
             identifier: id,
             content: {
                 title: text,
                 body,
-                data: { link },
-                sound: true,
-                interruptionLevel: 'timeSensitive',
-                priority: Notifications.AndroidNotificationPriority.MAX,
+                data: { kind, link, ...linksByKind(buttons) },
+                ...(buttons.length > 0 && { categoryIdentifier: await categoryFor(buttons) }),
+                sound: loud,
+                interruptionLevel: loud ? 'timeSensitive' : 'passive',
             },
             trigger: {
                 type: Notifications.SchedulableTriggerInputTypes.DATE,
                 date: at,
-                channelId: CHANNEL,
+                channelId: loud ? REMINDER_CHANNEL : LAST_CALL_CHANNEL,
             },
         });
     },
@@ -60,32 +59,25 @@ export const alerts: Alerts = {
     },
 
     async list() {
-        const [waiting, showing] = await Promise.all([
-            Notifications.getAllScheduledNotificationsAsync(),
-            Notifications.getPresentedNotificationsAsync(),
-        ]);
+        const { waiting, showing } = await listRequests();
         return {
             waiting: waiting.map(({ identifier }) => identifier),
             // Android lists the countdowns here too. They carry no link, and are not alerts.
             showing: showing
-                .filter(({ request }) => request.content.data?.link)
-                .map(({ request }) => request.identifier),
+                .filter(({ content }) => content.data?.link)
+                .map(({ identifier }) => identifier),
         };
     },
 
     async access() {
-        const muted = (await channel())?.importance === Notifications.AndroidImportance.NONE;
-        const { granted, canAskAgain } = await Notifications.getPermissionsAsync();
-        if (!granted) return canAskAgain ? 'unasked' : 'off';
+        const muted = isAndroid && (await prepareChannels()).remindersMuted;
+        const access = await permission.access();
+        if (access !== 'on') return access;
         if (muted) return 'off';
         return isAndroid && !scrapsNative.canScheduleExactAlarms() ? 'late' : 'on';
     },
 
-    async requestAccess() {
-        await Notifications.requestPermissionsAsync({
-            ios: { allowAlert: true, allowSound: true },
-        });
-    },
+    requestAccess: async () => void (await permission.requestAccess()),
 
     async requestExactAlarms() {
         await startActivityAsync(ActivityAction.REQUEST_SCHEDULE_EXACT_ALARM, {
@@ -94,14 +86,12 @@ export const alerts: Alerts = {
     },
 
     onTap(open) {
-        function handle(response: Notifications.NotificationResponse | null): void {
-            const link = response?.notification.request.content.data?.link;
-            if (typeof link !== 'string') return;
-            Notifications.clearLastNotificationResponse();
-            open(link);
+        function follow(): void {
+            const link = takeTappedLink();
+            if (link !== null) open(link);
         }
-        const subscription = Notifications.addNotificationResponseReceivedListener(handle);
-        handle(Notifications.getLastNotificationResponse());
+        const subscription = Notifications.addNotificationResponseReceivedListener(follow);
+        follow();
         return () => subscription.remove();
     },
 };
