@@ -4,8 +4,8 @@ import { scrapsNative } from '@/modules/scraps-native';
 export const countdowns: Countdowns = {
     maxDurationMs: Number.POSITIVE_INFINITY,
     endsWithApp: false,
-    startCountdown: ({ link, fireAt }) => scrapsNative.startCountdown(link, fireAt),
-    update: () => Promise.resolve(),
+    startCountdown: (countdown) => scrapsNative.startCountdown(countdown),
+    update: (id, countdown) => scrapsNative.updateCountdown(id, countdown),
     end: (id) => scrapsNative.endCountdown(id),
-    list: () => scrapsNative.listCountdowns(),
+    list: () => scrapsNative.restoreCountdowns(),
 };

@@ -21,6 +21,23 @@ const PERMISSIONS = [
     'WRITE_EXTERNAL_STORAGE',
 ].map((name) => `android.permission.${name}`);
 
+const LOCAL_MODULE = join(ROOT, 'modules/scraps-native/android');
+const NOTIFICATIONS = join(ROOT, 'node_modules/expo-notifications/android');
+
+/** What WakeReceiver.kt uses of expo-notifications. Only Gradle would otherwise miss them. */
+const RELIED_ON = {
+    'service/NotificationsService.kt': [/^ +val SETUP_ACTIONS = listOf\(/m],
+    'service/delegates/ExpoSchedulingDelegate.kt': [
+        /^class ExpoSchedulingDelegate\(protected val context: Context\)/m,
+        /fun getAllScheduledNotifications\(\): Collection<NotificationRequest>/,
+        /fun triggerNotification\(identifier: String\)/,
+    ],
+    'notifications/triggers/NotificationTriggers.kt': [
+        /^class DateTrigger\(.*val timestamp: Long/m,
+    ],
+    'notifications/interfaces/INotificationContent.kt': [/val body: JSONObject\?/],
+};
+
 interface ExpoLinks {
     configuration?: { buildFromSource?: string[] };
     modules: {
@@ -134,18 +151,48 @@ export function checkAndroid(scratch: string): void {
         });
 
         it('wakes after a boot, an update, a clock change and an exact-alarm grant', async () => {
-            const { manifest } = await readManifest(join(ROOT, 'modules/scraps-native/android'));
-            const actions =
-                manifest.application?.[0]?.receiver?.[0]?.['intent-filter']?.[0]?.action;
+            const { manifest } = await readManifest(LOCAL_MODULE);
+            const actions = manifest.application?.[0]?.receiver
+                ?.flatMap((receiver) => receiver['intent-filter'] ?? [])
+                .flatMap(({ action = [] }) => action);
             assert.deepEqual(
                 actions?.map(({ $ }) => $['android:name']),
                 [
                     'android.intent.action.BOOT_COMPLETED',
+                    'android.intent.action.QUICKBOOT_POWERON',
+                    'com.htc.intent.action.QUICKBOOT_POWERON',
                     'android.intent.action.MY_PACKAGE_REPLACED',
                     'android.intent.action.TIME_SET',
                     'android.app.action.SCHEDULE_EXACT_ALARM_PERMISSION_STATE_CHANGED',
                 ]
             );
+        });
+
+        it('declares each receiver of the local module, and exports none', async () => {
+            const { manifest } = await readManifest(LOCAL_MODULE);
+            assert.deepEqual(
+                manifest.application?.[0]?.receiver?.map(({ $ }) => Object.values($)),
+                ['Dismissal', 'Wake'].map((name) => [
+                    `expo.modules.scraps.${name}Receiver`,
+                    'false',
+                ])
+            );
+        });
+
+        it('reaches the alerts missed while off before expo-notifications drops them', () => {
+            assert.ok(links.configuration?.buildFromSource?.includes('expo-notifications'));
+            assert.match(
+                read(manifestPath(NOTIFICATIONS)),
+                /\.NotificationsService"[^<]*<intent-filter android:priority="-1">/
+            );
+            for (const [file, declarations] of Object.entries(RELIED_ON)) {
+                const source = read(
+                    NOTIFICATIONS,
+                    'src/main/java/expo/modules/notifications',
+                    file
+                );
+                for (const declaration of declarations) assert.match(source, declaration);
+            }
         });
 
         it('links neither expo-widgets nor @expo/ui', () => {

@@ -3,15 +3,18 @@ import { mkdtempSync, readFileSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { dirname, join } from 'node:path';
 import { createContext, runInContext } from 'node:vm';
+import { linkButton } from '@/core/rules/links';
+import { MAX_NOTE_LENGTH } from '@/core/rules/note';
 import '@/platform/countdowns';
 import { activityKit } from '@/testing/native/widgets';
-
-jest.mock('expo-widgets/build/ExpoWidgets', () => require('@/testing/native/widgets'));
 
 const library = dirname(require.resolve('expo-widgets/package.json'));
 const setAt = Date.UTC(2030, 0, 1, 12);
 const fireAt = setAt + 7_200_000;
 const range = { lower: setAt, upper: fireAt };
+const title = '**P3** [row F](x://y) 100%@ <b>🚗'.padEnd(MAX_NOTE_LENGTH, 'W');
+const buttons = ['top-up', 'done', 'navigate'].map((kind) => linkButton('r1', kind));
+const LABELS = ['+15 min', 'Done', 'Navigate'];
 
 const TIMED = ['banner', 'bannerSmall', 'compactTrailing', 'expandedTrailing'];
 const REGIONS = [...TIMED, 'compactLeading', 'minimal', 'expandedLeading', 'expandedBottom'];
@@ -32,8 +35,8 @@ beforeAll(() => {
     rmSync(folder, { recursive: true });
 }, 180_000);
 
-function render(environment, times = { setAt, fireAt }) {
-    return JSON.parse(JSON.stringify(extension.__expoWidgetRender(times, environment)));
+function render(environment, content = { title, buttons, setAt, fireAt }) {
+    return JSON.parse(JSON.stringify(extension.__expoWidgetRender(content, environment)));
 }
 
 function nodesOf(node) {
@@ -45,6 +48,7 @@ const propsOf = (node, type) =>
         .filter((each) => each.type === type)
         .map((each) => each.props);
 const wordsOf = (node) => propsOf(node, 'TextView').flatMap((props) => props.text ?? []);
+const modifierOf = ({ modifiers }, type) => modifiers.find(({ $type }) => $type === type);
 const timersOf = (node) => propsOf(node, 'TextView').filter((props) => props.timerInterval);
 
 describe.each([
@@ -60,6 +64,33 @@ describe.each([
         for (const { type } of Object.values(layout).flatMap(nodesOf)) {
             expect(swift).toContain(`case "${type}":`);
         }
+    });
+
+    it.each(['banner', 'bannerSmall', 'expandedBottom'])(
+        '%s keeps a long note to one line of plain text',
+        (region) => {
+            const note = propsOf(render(environment)[region], 'TextView').find(
+                ({ text }) => text === title
+            );
+            expect(note.markdownEnabled).toBeUndefined();
+            expect(modifierOf(note, 'lineLimit').limit).toBe(1);
+        }
+    );
+
+    it.each(['banner', 'expandedBottom'])('%s has each button as a link for a thumb', (region) => {
+        const nodes = nodesOf(render(environment)[region]);
+        const links = nodes.filter(({ type }) => type === 'LinkView');
+        expect(links.map((link) => [...wordsOf(link), link.props.destination])).toEqual(
+            buttons.map(({ label, link }) => [label, link])
+        );
+        for (const { props } of links)
+            expect(modifierOf(props.children.props, 'frame').minHeight).toBe(44);
+    });
+
+    it('draws an activity that release 1.0.0 started, which has only its times', () => {
+        const { banner } = render(environment, { setAt, fireAt });
+        expect(wordsOf(banner)[0]).toBe('Parking time');
+        expect(propsOf(banner, 'LinkView')).toEqual([]);
     });
 
     it('sets the ground and the colour of every text, leaving neither to the wallpaper', () => {
@@ -89,13 +120,16 @@ describe('while running', () => {
         ]);
     });
 
-    it.each(['banner', 'expandedBottom'])('%s gives the end time', (region) => {
-        const node = render({ isStale: false })[region];
-        expect(wordsOf(node)).toEqual(['Parking time', 'Ends']);
-        expect(propsOf(node, 'TextView')).toContainEqual(
-            expect.objectContaining({ date: fireAt, dateStyle: 'time' })
-        );
-    });
+    it.each(['banner', 'expandedBottom'])(
+        '%s gives the end time in words that hold at 0:00',
+        (region) => {
+            const node = render({ isStale: false })[region];
+            expect(wordsOf(node)).toEqual([title, 'Until', ...LABELS]);
+            expect(propsOf(node, 'TextView')).toContainEqual(
+                expect.objectContaining({ date: fireAt, dateStyle: 'time' })
+            );
+        }
+    );
 
     it.each([
         ['drawn long after its end', { setAt: 1000, fireAt: 2000 }, { lower: 1000, upper: 2000 }],
@@ -110,8 +144,8 @@ describe('while running', () => {
 describe('once stale', () => {
     it('reads "Time\'s up" wherever it fits, and ticks nowhere', () => {
         const layout = render({ isStale: true });
-        expect(wordsOf(layout.banner)).toEqual(['Parking time', 'Ended', "Time's up"]);
-        expect(wordsOf(layout.bannerSmall)).toEqual(["Time's up"]);
+        expect(wordsOf(layout.banner)).toEqual([title, "Time's up", 'Ended', ...LABELS]);
+        expect(wordsOf(layout.bannerSmall)).toEqual([title, "Time's up"]);
         expect(wordsOf(layout.expandedTrailing)).toEqual(["Time's up"]);
         expect(wordsOf(layout.compactTrailing)).toEqual(['0:00']);
         expect(layout.minimal.props.systemName).toBe('bell.fill');
