@@ -1,4 +1,3 @@
-import { fireEvent, screen } from '@testing-library/react-native';
 import { HOUR, MINUTE, SECOND } from '@/core/rules/units';
 import { core } from '@/stores/core';
 import { clearShade, switchOffFor } from '@/testing/native/android-power';
@@ -90,8 +89,7 @@ if (isIos) {
 
     async function switchCountdownsOff() {
         await tap('tab-settings');
-        await fireEvent(screen.getByTestId('live-countdown'), 'valueChange', false);
-        await pass();
+        await tap('live-countdown');
     }
 
     test.each([

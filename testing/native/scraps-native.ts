@@ -2,6 +2,8 @@
 import { Directory, Paths } from 'expo-file-system';
 import { Platform } from 'react-native';
 import { createShadeStandIn } from './android-shade';
+import { onProcessEnd } from './app-state';
+import { backgroundTasks } from './background-tasks';
 import { nativeCall } from './module';
 import { notifications } from './notifications';
 
@@ -19,12 +21,15 @@ export const androidSystem = {
     countdowns: shade.showing,
     reset() {
         Object.assign(androidSystem, initial);
-        for (const held of [shade.stored, shade.showing, backgroundTasks]) held.clear();
+        shade.stored.clear();
+        shade.showing.clear();
     },
 };
 
-/** iOS's open background tasks. Clearing the set expires them. */
-export const backgroundTasks = new Set<number>();
+export { backgroundTasks };
+
+onProcessEnd(() => backgroundTasks.clear());
+
 let tasksBegun = 0;
 
 const ios = {

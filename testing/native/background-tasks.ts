@@ -1,0 +1,2 @@
+/** iOS's open background tasks. Clearing the set expires them. */
+export const backgroundTasks = new Set<number>();
