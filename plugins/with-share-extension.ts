@@ -1,52 +1,41 @@
 import { readFileSync, writeFileSync } from 'node:fs';
-import { join } from 'node:path';
+import { basename, join } from 'node:path';
 import { type ConfigPlugin, withFinalizedMod } from 'expo/config-plugins';
 
-const LOADER = /^ {2}private func handleViewLoad\(\) \{\n[\s\S]*?\n {2}\}\n/m;
+const SOURCES = ['ShareViewController.swift', 'ShareWriter.swift'];
 
-/** What our Swift uses of the library's. No compiler is at hand to miss them during an upgrade. */
-const RELIED_ON = [
-    'let hostAppGroupIdentifier: String',
-    'let sharedKey: String',
-    'let imageContentType: String',
-    'func dismissWithError(message: String?',
-    'func redirectToHostApp(type: RedirectType)',
-    'static func copyFile(at srcURL: URL, to dstURL: URL) -> Bool',
-    'func toData(data: [SharedMediaFile]) -> Data?',
-    'path: String, thumbnail: String?, fileName: String, fileSize: Int?, width: Int?, height: Int?,',
-    'duration: Double?, mimeType: String, type: SharedMediaType',
-];
-
-/** The library opens the app when the last-listed image has loaded, and loses any slower one. */
-export function waitForAllAttachments(controller: string): string {
-    const missing = LOADER.test(controller)
-        ? RELIED_ON.find((declaration) => !controller.includes(declaration))
-        : 'handleViewLoad';
+/** Fails the prebuild when an upgrade of the library has dropped something that we rely on. */
+function readExpecting(path: string, ...expected: string[]): string {
+    const text = readFileSync(path, 'utf8');
+    const missing = expected.find((part) => !text.includes(part));
     if (missing) {
         throw new Error(
-            `expo-share-intent no longer has "${missing}". Update plugins/share-extension.swift.`
+            `expo-share-intent's ${basename(path)} no longer has '${missing}'. Update plugins/with-share-extension.ts.`
         );
     }
-    return controller.replace(LOADER, () =>
-        readFileSync(join(__dirname, 'share-extension.swift'), 'utf8')
-    );
+    return text;
 }
 
-function edit(path: string, change: (text: string) => string): void {
-    writeFileSync(path, change(readFileSync(path, 'utf8')));
-}
-
-/** Mends the iOS share extension, which expo-share-intent writes afresh at each prebuild. */
+/** Puts our Swift in the iOS share extension, which expo-share-intent writes at each prebuild. */
 const withShareExtension: ConfigPlugin = (config) =>
     withFinalizedMod(config, [
         'ios',
         (mod) => {
             const folder = join(mod.modRequest.platformProjectRoot, 'ShareExtension');
-            edit(join(folder, 'ShareViewController.swift'), waitForAllAttachments);
+            const storyboard = join(folder, 'MainInterface.storyboard');
+            readExpecting(storyboard, 'customClass="ShareViewController"');
+
+            // The target compiles this one file, so both of ours go into it.
+            const controller = join(folder, 'ShareViewController.swift');
+            readExpecting(controller, 'class ShareViewController');
+            const ours = SOURCES.map((name) => join(__dirname, 'share-extension', name));
+            writeFileSync(controller, ours.map((path) => readFileSync(path, 'utf8')).join('\n'));
+
             // The library's option for this name also names the target, which the app's has taken.
-            edit(join(folder, 'ShareExtension-Info.plist'), (plist) =>
-                plist.replace(`${mod.name} - Share Extension`, mod.name)
-            );
+            const longName = `${mod.name} - Share Extension`;
+            const info = join(folder, 'ShareExtension-Info.plist');
+            const plist = readExpecting(info, 'AppGroupIdentifier', longName);
+            writeFileSync(info, plist.replace(longName, mod.name));
             return mod;
         },
     ]);

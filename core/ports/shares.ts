@@ -27,4 +27,6 @@ export interface Shares {
     onArrival(notify: () => void): () => void;
     /** Tells a share sheet that answers by itself which lifetime to promise. */
     publishLifetime(minutes: number): Promise<void>;
+    /** Lets the user choose images, which arrive as a share. Null where there is a share sheet. */
+    pick: (() => void) | null;
 }

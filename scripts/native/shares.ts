@@ -9,10 +9,10 @@ export function checkShares(scratch: string): void {
     const ios = join(scratch, 'ios');
     const app = join(scratch, 'android/app');
     const info = readPlist(ios, 'Scraps/Info.plist');
+    const extension = readPlist(ios, 'ShareExtension/ShareExtension-Info.plist');
 
     describe('Sharing into the app', () => {
         it('offers the share extension, named Scraps, for any number of images', () => {
-            const extension = readPlist(ios, 'ShareExtension/ShareExtension-Info.plist');
             assert.equal(extension.CFBundleDisplayName, 'Scraps');
             assert.match(
                 extension.NSExtension.NSExtensionAttributes.NSExtensionActivationRule,
@@ -20,11 +20,12 @@ export function checkShares(scratch: string): void {
             );
         });
 
-        it('has the share extension wait for all, and write where the app reads', () => {
-            const controller = read(ios, 'ShareExtension/ShareViewController.swift');
-            assert.ok(controller.includes(read(ROOT, 'plugins/share-extension.swift')));
-            assert.match(controller, /sharedKey: String = "scrapsShareKey"/);
-            assert.ok(controller.includes(`"${SCRAPS_APP_GROUP}"`));
+        it('gives the extension our Swift alone, and the App Group that the app reads', () => {
+            const ours = ['ShareViewController', 'ShareWriter'].map((name) =>
+                read(ROOT, `plugins/share-extension/${name}.swift`)
+            );
+            assert.equal(read(ios, 'ShareExtension/ShareViewController.swift'), ours.join('\n'));
+            assert.equal(extension.AppGroupIdentifier, SCRAPS_APP_GROUP);
             assert.equal(info.AppGroupIdentifier, SCRAPS_APP_GROUP);
         });
 
@@ -34,11 +35,11 @@ export function checkShares(scratch: string): void {
             assert.match(activity, /dropReplayedIntent[\s\S]*super\.onCreate/);
         });
 
-        it('finds the slot in expo-share-intent that the local module fills', () => {
+        it('has expo-share-intent skip an intent whose type the local module has cleared', () => {
             const source = 'node_modules/expo-share-intent/android/src/main/java/expo/modules';
             assert.match(
-                read(ROOT, source, 'shareintent/ExpoShareIntentSingleton.kt'),
-                /^object ExpoShareIntentSingleton[\s\S]*^ +var intent: Intent\?/m
+                read(ROOT, source, 'shareintent/ExpoShareIntentModule.kt'),
+                /if \(intent\.type == null\) return/
             );
         });
     });

@@ -1,98 +1,106 @@
 /**
- * expo-share-intent's native module, with our share extension on iOS. Use it with
- * `jest.mock('expo-share-intent', () => require('@/testing/native/share-intent'))`.
- * It writes its copies through expo-file-system, whichever fake stands behind that.
+ * Each phone's share sheet, with the native code that takes its shares: our extension on iOS, and
+ * the local module on Android. `test:compiled` holds the real extension to the same layout.
  */
-import { Directory, File, Paths } from 'expo-file-system';
 import { Platform } from 'react-native';
+import { disk } from './storage';
 
-/** With no bytes, it is shared text. */
 export interface SharedItem {
     name: string;
+    /** With none, it is shared text. */
     bytes?: Uint8Array;
+    /** How an Android sender can misbehave. */
+    sender?: 'nameless' | 'silent about names' | 'forbidden' | 'stalled' | 'crashing';
 }
 
-type Listener = (event: { value: unknown }) => void;
+export const SHARE_FOLDER = 'file:///group/shares/';
+const LIFETIME_FILE = 'file:///group/lifetime-minutes';
 
-const listeners = new Map<string, Set<Listener>>();
-let waiting: (() => unknown) | null = null;
 let serial = 0;
 
-function emit(event: string, value: unknown) {
-    for (const listener of listeners.get(event) ?? []) listener({ value });
+/** `stopAfter` is the number of copies that the extension makes before it is killed. */
+function throughExtension(items: SharedItem[], stopAfter?: number) {
+    const sent = items.filter(({ bytes }) => bytes);
+    if (sent.length === 0 || sent.length > 20) return;
+    const published = disk.all().includes(LIFETIME_FILE) && disk.read(LIFETIME_FILE);
+    const minutes = published ? Number(String.fromCharCode(...published)) : 1440;
+    const id = `00000000-0000-4000-8000-${String(++serial).padStart(12, '0')}`;
+    const receivedAt = Date.now();
+    const images = sent.map(({ name }, index) => ({ name, file: `${id}.${index}` }));
+    const busyAt = stopAfter === undefined ? undefined : receivedAt;
+    disk.write(`${SHARE_FOLDER}${id}.${receivedAt + minutes * 60_000}.due`, '');
+    disk.write(`${SHARE_FOLDER}${id}.json`, JSON.stringify({ receivedAt, images, busyAt }));
+    for (const [index, { bytes }] of sent.slice(0, stopAfter).entries()) {
+        disk.write(`${SHARE_FOLDER}${id}.${index}`, bytes);
+    }
+    if (sent[stopAfter]) disk.write(`${SHARE_FOLDER}${id}.part`, sent[stopAfter].bytes.slice(0, 8));
 }
 
-function write(file: File, bytes: Uint8Array) {
-    file.parentDirectory.create({ intermediates: true, idempotent: true });
-    file.write(bytes);
-}
+/** What Android's senders still let the app read, by address. */
+const granted = new Map<string, SharedItem>();
+const noted = new Map<string, { uris: string[]; interrupted: boolean }>();
 
-/** The extension copies at once, into the App Group, which the file system's fake must offer. */
-function throughExtension(items: SharedItem[]) {
-    const [group] = Object.values(Paths.appleSharedContainers);
-    if (!group) throw new Error('The fake file system has no App Group');
-    const files = items.map(({ name, bytes }) => {
-        const copy = new File(new Directory(group, 'shares'), `${Date.now()}.COPY-${++serial}`);
-        if (bytes) write(copy, bytes);
-        return { path: copy.uri, fileName: name, mimeType: '', type: bytes ? 0 : 2 };
-    });
-    return () => JSON.stringify({ files, type: 'media' });
-}
-
-/** Android copies when asked, into the cache and by name. A file stands in for the provider. */
 function throughIntent(items: SharedItem[]) {
-    const sent = items.flatMap(({ name, bytes }) => {
-        if (!bytes) return [];
-        const original = new File(`file:///sender/${++serial}`);
-        write(original, bytes);
-        return [{ name, bytes, original }];
-    });
-    if (sent.length === 0) return () => ({ type: 'text', text: items[0]?.name });
-    return () => {
-        const files = sent.map(({ name, bytes, original }) => {
-            const copy = new File(Paths.cache, name);
-            write(copy, bytes);
-            const filePath = copy.uri.replace('file://', '');
-            return { contentUri: original.uri, filePath, fileName: name };
-        });
-        return files.length > 1 ? { files, type: 'file' } : { files: [files[0], ['type', 'file']] };
-    };
+    const sent = items.filter(({ bytes }) => bytes);
+    const uris = sent.map(() => `content://sender//item/${++serial}`);
+    for (const [index, uri] of uris.entries()) granted.set(uri, sent[index]);
+    noted.set(`${Date.now()}-${++serial}`, { uris, interrupted: false });
 }
 
 export const shareSheet = {
+    /** The library's one slot, which only the extension of release 1.0.0 filled. */
+    slot: null,
     /** Leaves a share waiting. The app finds it when it starts or comes to the foreground. */
-    share(items: SharedItem[]) {
-        waiting = Platform.OS === 'ios' ? throughExtension(items) : throughIntent(items);
+    share: (items: SharedItem[]) =>
+        Platform.OS === 'ios' ? throughExtension(items) : throughIntent(items),
+    shareAndKillExtension: throughExtension,
+    shareAsRelease1(items: SharedItem[]) {
+        shareSheet.slot = items.map(({ name, bytes }) => ({
+            fileName: name,
+            path: disk.write(`${SHARE_FOLDER}${Date.now()}.COPY-${++serial}`, bytes),
+        }));
     },
-    /** Leaves a share waiting that the native module throws on. */
-    shareUnreadable() {
-        waiting = () => {
-            throw new Error('The sender gave no details of the file');
-        };
-    },
-    reportError(message: string) {
-        emit('onError', message);
+    /** Android ends the process. The right to read lasts only if the task is kept. */
+    killProcess({ keepTask = false } = {}) {
+        for (const share of noted.values()) share.interrupted = true;
+        if (!keepTask) granted.clear();
     },
     reset() {
-        waiting = null;
-        listeners.clear();
+        shareSheet.slot = null;
+        granted.clear();
+        noted.clear();
     },
 };
 
 export const ShareIntentModule = {
-    addListener(event: string, listener: Listener) {
-        listeners.set(event, (listeners.get(event) ?? new Set()).add(listener));
-        return { remove: () => listeners.get(event)?.delete(listener) };
+    clearShareIntent(key: string) {
+        if (key === 'scrapsShareKey') shareSheet.slot = null;
     },
-    /** Android empties the slot as it reads. iOS does not, so two calls at once both answer. */
-    async getShareIntent(_link: string) {
-        if (!waiting) return;
-        const value = waiting();
-        if (Platform.OS === 'android') waiting = null;
-        await Promise.resolve();
-        emit('onChange', value);
+};
+
+function open(uri: string): SharedItem {
+    const item = granted.get(uri);
+    if (item && item.sender !== 'forbidden') return item;
+    throw new Error('→ Caused by: java.lang.SecurityException: Permission Denial');
+}
+
+const never = () => new Promise(() => {});
+
+export const nativeShares = {
+    waiting: () => [...noted].map(([id, share]) => ({ id, ...share })),
+    async nameOf(uri: string) {
+        const { name, sender } = open(uri);
+        if (sender === 'silent about names') await never();
+        return sender === 'nameless' ? null : name;
     },
-    clearShareIntent(_slot: string) {
-        waiting = null;
+    async copy(uri: string, fileName: string, limit: number) {
+        const { bytes, sender } = open(uri);
+        const isCut = sender === 'stalled' || sender === 'crashing';
+        const copied = bytes.subarray(0, isCut ? 8 : limit);
+        disk.write(`file:///mock/document/scraps/${fileName}`, copied);
+        if (sender === 'stalled') await never();
+        if (sender === 'crashing') throw new Error('→ Caused by: java.io.IOException: EPIPE');
+        return copied.length;
     },
+    forget: async (id: string) => void noted.delete(id),
 };

@@ -1,0 +1,3 @@
+import type { Shares } from '@/core/ports/shares';
+
+export declare const shares: Shares;
