@@ -50,3 +50,20 @@ for (const [index, { file, width, height, lat, lon }] of samples.entries()) {
         expect(Math.max(...differences)).toBeLessThan(5);
     });
 }
+
+const cuttable = samples.filter(({ file }) => !/^orient-|\.gif$/.test(file));
+
+test('each sample is named as unreadable when it is cut off', async ({ app, page }) => {
+    test.skip(!folder, 'SAMPLE_PHOTOS is not set');
+    await app.install();
+    const halves = cuttable.map(({ file }) => {
+        const bytes = readFileSync(join(folder, file));
+        return { name: file, bytes: bytes.subarray(0, bytes.length * 0.55) };
+    });
+    await drop(page, halves);
+    await expect(app.part('import-toast')).toHaveText(/^Nothing was added/, { timeout: 60_000 });
+    await app.tap('import-toast');
+    for (const { name } of halves) {
+        await expect(app.part('sheet')).toContainText(`“${name}” could not be read`);
+    }
+});

@@ -1,31 +1,64 @@
 import { hideToast, showToast } from '@/components/toast';
+import { SECOND } from '@/core/rules/units';
+import type { ImportReport } from '@/core/state';
 import { core } from '@/stores/core';
-import { showImportReport } from './import-report';
+import { useInForeground } from '@/stores/foreground';
+import { services } from '@/stores/services';
+import { withdrawSheet } from '@/stores/sheet';
+import { progressToast, reportToast } from './import-toasts';
 
-/** Takes in shares, and shows how each goes. Returns the way to stop. */
-export function followImports(onAdded: () => void): () => void {
+/** After this long a plain confirmation has been read, and the next share is counted afresh. */
+const GLANCE = SECOND;
+/** Longer than a toast lasts. Problems that are still unread then were pushed aside by another. */
+const RETURN_AFTER = 12 * SECOND;
+
+/**
+ * Takes in shares, and shows how they go. Reports add up until they have been read, so that one
+ * share cannot hide the last one's. Returns the way to stop.
+ */
+export function followImports(onArrival: () => void): () => void {
     const { state, receiveShares } = core();
+    let unread: ImportReport[] = [];
+    let showingProgress = false;
+    let timer: ReturnType<typeof setTimeout> | undefined;
 
-    function showReport(): void {
-        const { importReports } = state.getState();
-        if (importReports.length === 0) return;
-        state.setState({ importReports: [] });
-        const added = importReports.flatMap((report) => report.added);
-        showImportReport({ added, problems: importReports.flatMap((report) => report.problems) });
-        if (added.length > 0) onAdded();
+    function markRead(): void {
+        clearTimeout(timer);
+        unread = [];
     }
 
-    const stopFollowing = state.subscribe(({ importProgress: progress }, before) => {
-        if (progress === before.importProgress) showReport();
-        else if (!progress) hideToast();
-        else
-            showToast({ text: `Adding ${progress.done + 1} of ${progress.total}…`, lasting: true });
-    });
-    // The launch may already have finished an import that was cut short.
-    showReport();
-    const stopReceiving = receiveShares();
+    function show(): void {
+        clearTimeout(timer);
+        if (!useInForeground.getState()) return;
+        const { importProgress, importReports } = state.getState();
+        unread.push(...importReports);
+        if (importReports.length > 0) state.setState({ importReports: [] });
+        const added = unread.flatMap((report) => report.added);
+        const problems = unread.flatMap((report) => report.problems);
+        const report = reportToast({ added, problems }, Date.now());
+
+        if (importProgress) showToast(progressToast(importProgress, problems));
+        else if (report) {
+            showToast({ ...report, onRead: markRead });
+            timer = report.problem ? setTimeout(show, RETURN_AFTER) : setTimeout(markRead, GLANCE);
+        } else if (showingProgress) hideToast();
+        showingProgress = importProgress !== null;
+    }
+
+    const stops = [
+        services().shares.onArrival(() => {
+            withdrawSheet();
+            onArrival();
+        }),
+        receiveShares(),
+        useInForeground.subscribe(show),
+        state.subscribe(({ importProgress, importReports }, before) => {
+            if (importProgress !== before.importProgress || importReports.length > 0) show();
+        }),
+        () => clearTimeout(timer),
+    ];
+    show();
     return () => {
-        stopFollowing();
-        stopReceiving();
+        for (const stop of stops) stop();
     };
 }

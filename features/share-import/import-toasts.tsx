@@ -1,0 +1,46 @@
+import { Label } from '@/components/label';
+import type { Toast } from '@/components/toast';
+import { addedText } from '@/core/rules/added-text';
+import type { CoreState, ImportReport } from '@/core/state';
+import { screenInView, showTab } from '@/stores/navigation';
+import { openSheet } from '@/stores/sheet';
+
+/** A toast cannot scroll, so a longer list of problems goes in a sheet. */
+const FIT_A_TOAST = 4;
+
+function summaryOf(problems: string[]): string | undefined {
+    if (problems.length <= FIT_A_TOAST) return problems.join('\n') || undefined;
+    return `${problems[0]}\n${problems.length - 1} more had problems.`;
+}
+
+function actionFor({ added, problems }: ImportReport): Toast['action'] {
+    if (problems.length > FIT_A_TOAST) {
+        const body = <Label size="detail">{problems.join('\n\n')}</Label>;
+        return { label: 'See all', run: () => openSheet({ title: 'Not added', body }) };
+    }
+    const outOfSight = added.length > 0 && screenInView() !== 'Scraps';
+    return outOfSight ? { label: 'View', run: () => showTab('Scraps') } : null;
+}
+
+export const progressToast = (
+    { done, total }: NonNullable<CoreState['importProgress']>,
+    earlierProblems: string[]
+): Toast => ({
+    text: `Adding ${done + 1} of ${total}…`,
+    detail: summaryOf(earlierProblems),
+    lasting: true,
+});
+
+/** Null when there is nothing to say. */
+export function reportToast(report: ImportReport, now: number): Toast | null {
+    const text = addedText(report.added, now);
+    const problem = report.problems.length > 0;
+    if (!text && !problem) return null;
+    return {
+        testID: 'import-toast',
+        text: text ?? 'Nothing was added',
+        detail: summaryOf(report.problems),
+        problem,
+        action: actionFor(report),
+    };
+}
