@@ -47,6 +47,7 @@ jest.mock('../node_modules/@gorhom/bottom-sheet/src/utilities/findNodeHandle', (
 jest.mock('expo-file-system/legacy', () => jest.requireActual('expo-file-system/legacy'));
 jest.mock('@/modules/scraps-native', () => require('./native/scraps-native'));
 jest.mock('expo-widgets/build/ExpoWidgets', () => require('./native/widgets'));
+jest.mock('@/modules/scraps-native/shares', () => require('./native/share-intent'));
 jest.mock('expo-share-intent', () => require('./native/share-intent'));
 jest.mock(
     'react-native-safe-area-context',

@@ -3,6 +3,8 @@
  * the local module on Android. `test:compiled` holds the real extension to the same layout.
  */
 import { Platform } from 'react-native';
+import { onProcessEnd } from './app-state';
+import { nativeCall } from './module';
 import { disk } from './storage';
 
 export interface SharedItem {
@@ -40,6 +42,10 @@ function throughExtension(items: SharedItem[], stopAfter?: number) {
 const granted = new Map<string, SharedItem>();
 const noted = new Map<string, { uris: string[]; interrupted: boolean }>();
 
+onProcessEnd(() => {
+    for (const share of noted.values()) share.interrupted = true;
+});
+
 function throughIntent(items: SharedItem[]) {
     const sent = items.filter(({ bytes }) => bytes);
     const uris = sent.map(() => `content://sender//item/${++serial}`);
@@ -60,11 +66,8 @@ export const shareSheet = {
             path: disk.write(`${SHARE_FOLDER}${Date.now()}.COPY-${++serial}`, bytes),
         }));
     },
-    /** Android ends the process. The right to read lasts only if the task is kept. */
-    killProcess({ keepTask = false } = {}) {
-        for (const share of noted.values()) share.interrupted = true;
-        if (!keepTask) granted.clear();
-    },
+    /** Swiping the app away on Android ends its right to read what was shared. */
+    removeTask: () => granted.clear(),
     reset() {
         shareSheet.slot = null;
         granted.clear();
@@ -88,19 +91,19 @@ const never = () => new Promise(() => {});
 
 export const nativeShares = {
     waiting: () => [...noted].map(([id, share]) => ({ id, ...share })),
-    async nameOf(uri: string) {
+    nameOf: nativeCall((uri: string) => {
         const { name, sender } = open(uri);
-        if (sender === 'silent about names') await never();
+        if (sender === 'silent about names') return never();
         return sender === 'nameless' ? null : name;
-    },
-    async copy(uri: string, fileName: string, limit: number) {
+    }),
+    copy: nativeCall((uri: string, fileName: string, limit: number) => {
         const { bytes, sender } = open(uri);
+        if (disk.full) throw new Error('→ Caused by: java.io.IOException: write failed: ENOSPC');
         const isCut = sender === 'stalled' || sender === 'crashing';
         const copied = bytes.subarray(0, isCut ? 8 : limit);
         disk.write(`file:///mock/document/scraps/${fileName}`, copied);
-        if (sender === 'stalled') await never();
         if (sender === 'crashing') throw new Error('→ Caused by: java.io.IOException: EPIPE');
-        return copied.length;
-    },
-    forget: async (id: string) => void noted.delete(id),
+        return sender === 'stalled' ? never() : copied.length;
+    }),
+    forget: nativeCall((id: string) => void noted.delete(id)),
 };
