@@ -19,12 +19,15 @@ export function thumbnailSize(width: number, height: number) {
 
 /** Decoding and showing the images in the private folder. */
 export interface Images {
-    /** Writes an upright JPEG, whole or not at all. Rejects when the image cannot be decoded. */
+    /**
+     * Writes it upright and uncropped. It may keep a clear ground, so views draw it on white.
+     * Rejects when the image cannot be decoded. A `Refusal` completes a sentence about the file.
+     */
     makeThumbnail(name: string, thumbName: string): Promise<void>;
     /** What an image view loads. It may be null until `hold` has called back. */
     uriOf(name: string): string | null;
     /** Keeps `uriOf` valid until the returned function is called. */
     hold(name: string, onReady: () => void): () => void;
-    /** Drops decoded images from memory. */
+    /** Drops every cached copy of an image. */
     forget(): Promise<void>;
 }

@@ -1,20 +1,9 @@
 import ExifReader, { type ExpandedTags } from 'exifreader';
 import { Refusal } from '../errors';
 import type { Coordinates } from '../ports/location';
+import { formatOf, heifMegapixels, isCutOff } from './image-layout';
 import { MAX_MEGAPIXELS } from './limits';
 import { plausibleCoordinates } from './place';
-
-const EXTENSIONS: Partial<Record<string, string>> = {
-    jpeg: 'jpg',
-    png: 'png',
-    heic: 'heic',
-    avif: 'avif',
-    webp: 'webp',
-    gif: 'gif',
-    tiff: 'tiff',
-};
-
-const NOT_AN_IMAGE = 'is not a JPEG, PNG, HEIC, AVIF, WebP, GIF or TIFF image';
 
 function readTags(bytes: Uint8Array): ExpandedTags {
     const { buffer, byteOffset, byteLength } = bytes;
@@ -25,7 +14,7 @@ function readTags(bytes: Uint8Array): ExpandedTags {
             excludeTags: { xmp: true, icc: true, makerNotes: true, thumbnail: true, mpf: true },
         });
     } catch (cause) {
-        throw new Refusal(NOT_AN_IMAGE, { cause });
+        throw new Refusal('could not be read', { cause });
     }
 }
 
@@ -42,11 +31,19 @@ function megapixels({ file, pngFile, gif, riff, exif }: ExpandedTags): number {
 
 /** Goes by content alone, and decodes no pixels. A refusal completes a sentence about the file. */
 export function imageFacts(bytes: Uint8Array): { extension: string; place: Coordinates | null } {
+    const extension = formatOf(bytes);
+    if (!extension) throw new Refusal('is not a JPEG, PNG, HEIC, AVIF, WebP, GIF or TIFF image');
+    if (isCutOff(bytes)) throw new Refusal('could not be read, as part of it is missing');
     const tags = readTags(bytes);
-    const extension = EXTENSIONS[tags.file?.FileType?.value ?? ''];
-    if (!extension) throw new Refusal(NOT_AN_IMAGE);
-    if (megapixels(tags) > MAX_MEGAPIXELS) {
+    const isHeif = extension === 'heic' || extension === 'avif';
+    if ((isHeif ? heifMegapixels(bytes) : megapixels(tags)) > MAX_MEGAPIXELS) {
         throw new Refusal(`is over ${MAX_MEGAPIXELS} megapixels`);
     }
     return { extension, place: plausibleCoordinates(tags.gps?.Latitude, tags.gps?.Longitude) };
+}
+
+/** As EXIF numbers them, from 1 for upright to 8. */
+export function orientationOf(bytes: Uint8Array): number {
+    const value = Number(readTags(bytes).exif?.Orientation?.value);
+    return value >= 1 && value <= 8 ? value : 1;
 }

@@ -1,14 +1,23 @@
 import { set } from 'idb-keyval';
+import { Refusal } from '@/core/errors';
 import { type Images, THUMBNAIL_QUALITY, thumbnailSize } from '@/core/ports/images';
 import { blobNamed, blobStore } from '../files/blobs';
+import { displayable, formatOfBlob, whiteCanvas } from './displayable';
 
-/** Only Safari decodes HEIC itself. The decoder is large, and is fetched on first use. */
-async function displayable(name: string): Promise<Blob> {
+async function shown(name: string): Promise<Blob> {
     const blob = await blobNamed(name);
-    if (name.endsWith('.jpg')) return blob;
-    if (!/^ftyp(hei[cxms]|hev[cx]|m[is]f1)/.test(await blob.slice(4, 12).text())) return blob;
-    const { heicTo } = await import('heic-to');
-    return heicTo({ blob, type: 'image/jpeg', quality: 0.95 });
+    // This spares each thumbnail and each shot a second read.
+    return name.endsWith('.jpg') ? blob : displayable(blob);
+}
+
+async function decode(name: string): Promise<ImageBitmap> {
+    const blob = await shown(name);
+    try {
+        return await createImageBitmap(blob);
+    } catch (cause) {
+        if ((await formatOfBlob(blob)) !== 'tiff') throw cause;
+        throw new Refusal('is a TIFF image, which this browser cannot show', { cause });
+    }
 }
 
 interface Held {
@@ -21,7 +30,7 @@ const held = new Map<string, Held>();
 function load(name: string): Held {
     const image: Held = { url: null, holders: new Set() };
     held.set(name, image);
-    displayable(name).then((blob) => {
+    shown(name).then((blob) => {
         if (held.get(name) !== image) return;
         image.url = URL.createObjectURL(blob);
         for (const onReady of image.holders) onReady();
@@ -31,17 +40,13 @@ function load(name: string): Held {
 
 export const images: Images = {
     async makeThumbnail(name, thumbName) {
-        const full = await createImageBitmap(await displayable(name));
+        const full = await decode(name);
         const { width, height } = thumbnailSize(full.width, full.height);
-        const canvas = new OffscreenCanvas(width, height);
-        const pen = canvas.getContext('2d');
-        if (!pen) throw new Error('The browser gave no canvas');
+        const pen = whiteCanvas(width, height);
         pen.imageSmoothingQuality = 'medium';
-        pen.fillStyle = 'white';
-        pen.fillRect(0, 0, width, height);
         pen.drawImage(full, 0, 0, width, height);
         full.close();
-        const thumb = await canvas.convertToBlob({
+        const thumb = await pen.canvas.convertToBlob({
             type: 'image/jpeg',
             quality: THUMBNAIL_QUALITY,
         });
