@@ -64,7 +64,10 @@ test('a refusal can still be read when another share follows at once', async ({ 
     await expect(app.part('import-toast')).toHaveText(/^Added 2 – expires in 24h“ticket.pdf” is/);
 });
 
-test('the first-run question gives way to a share, and waits for Capture', async ({ app, page }) => {
+test('the first-run question gives way to a share, and waits for Capture', async ({
+    app,
+    page,
+}) => {
     await page.goto(app.url);
     await expect(app.part('onboarding-done')).toBeVisible();
     await drop(page, [await picture(page)]);
@@ -88,7 +91,9 @@ test('a share keeps its lifetime, and the user their place', async ({ app, page 
     await release();
     await expect(app.part('import-toast')).toHaveText(/^Added 3 – expires in 1h/);
     await expect(app.part('tab-capture')).toHaveAttribute('aria-selected', 'true');
-    const lifetimes = (await app.stored()).map(({ scrap }) => span(scrap.createdAt, scrap.expiresAt));
+    const lifetimes = (await app.stored()).map(({ scrap }) =>
+        span(scrap.createdAt, scrap.expiresAt)
+    );
     expect(lifetimes).toEqual([HOUR, HOUR, HOUR]);
 });
 

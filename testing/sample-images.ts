@@ -70,7 +70,12 @@ export function tiff() {
 /** Adds EXIF to a WebP of the extended form. */
 export function turnedWebp(webp, orientation) {
     const exif = exifTurned(orientation);
-    const bytes = new Uint8Array([...webp, ...ascii('EXIF'), ...be32(exif.length).reverse(), ...exif]);
+    const bytes = new Uint8Array([
+        ...webp,
+        ...ascii('EXIF'),
+        ...be32(exif.length).reverse(),
+        ...exif,
+    ]);
     bytes.set(be32(bytes.length - 8).reverse(), 4);
     bytes[20] |= 8;
     return bytes;

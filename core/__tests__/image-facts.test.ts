@@ -18,7 +18,9 @@ test.each(Object.entries({ ...WHOLE, gif: gif(), tiff: tiff() }))(
     'a %s file is known by its content, even with a trailer',
     (extension, bytes) => {
         expect(imageFacts(bytes)).toEqual({ extension, place: null });
-        expect(imageFacts(joined(bytes, bytesOf('a maker’s own trailer'))).extension).toBe(extension);
+        expect(imageFacts(joined(bytes, bytesOf('a maker’s own trailer'))).extension).toBe(
+            extension
+        );
     }
 );
 

@@ -10,7 +10,9 @@ import { MINUTE } from './units';
 export function addedText(added: readonly Scrap[], now: number): string | null {
     const spans = added
         .filter((scrap) => isLive(scrap, now))
-        .map(({ createdAt, expiresAt }) => expiresAt - (now - createdAt < MINUTE ? createdAt : now));
+        .map(
+            ({ createdAt, expiresAt }) => expiresAt - (now - createdAt < MINUTE ? createdAt : now)
+        );
     if (spans.length === 0) return null;
     const [soonest, latest] = [Math.min(...spans), Math.max(...spans)].map(spanText);
     return `Added ${spans.length} – ${soonest === latest ? '' : 'the first '}expires in ${soonest}`;

@@ -1,7 +1,10 @@
 import type { Page } from '@playwright/test';
 
 /** Drops files on the page, as a person would from a folder. */
-export async function drop(page: Page, files: { name: string; bytes: Uint8Array }[]): Promise<void> {
+export async function drop(
+    page: Page,
+    files: { name: string; bytes: Uint8Array }[]
+): Promise<void> {
     await page.evaluate(
         (given) => {
             const dataTransfer = new DataTransfer();

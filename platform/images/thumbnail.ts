@@ -1,4 +1,4 @@
-import type { File } from 'expo-file-system';
+import { type File, FileMode } from 'expo-file-system';
 import { Image, type ImageRef } from 'expo-image';
 import { ImageManipulator, SaveFormat } from 'expo-image-manipulator';
 import { Platform } from 'react-native';
@@ -18,7 +18,7 @@ const HEADER_BYTES = 65_536;
 const isAndroid = Platform.OS === 'android';
 
 function headerOf(file: File): Uint8Array {
-    const handle = file.open();
+    const handle = file.open(FileMode.ReadOnly);
     try {
         return handle.readBytes(HEADER_BYTES);
     } finally {

@@ -58,7 +58,9 @@ export const shares: Shares = {
     onArrival(notify) {
         const seen = new Set<string>();
         function look(): void {
-            const fresh = nativeShares.waiting().filter((it) => !it.interrupted && !seen.has(it.id));
+            const fresh = nativeShares
+                .waiting()
+                .filter((it) => !it.interrupted && !seen.has(it.id));
             for (const { id } of fresh) seen.add(id);
             if (fresh.length > 0) notify();
         }

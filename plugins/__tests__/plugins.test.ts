@@ -102,7 +102,7 @@ describe('the replayed intent', () => {
 
 describe('the share extension', () => {
     const library = require('expo-share-intent/plugin/build/ios/writeIosShareExtensionFiles');
-    let root;
+    let root = '';
     const inExtension = (name) => join(root, 'ShareExtension', name);
     const mend = () => {
         const config = withShareExtension({ name: 'Scraps', slug: 'scraps' });

@@ -65,7 +65,8 @@ async function loadAsync({ uri }, { maxWidth = Infinity, maxHeight = Infinity } 
 }
 
 function manipulate(from) {
-    if (isAndroid && from.isAnimated) throw new Error('The drawable cannot be converted to a bitmap');
+    if (isAndroid && from.isAnimated)
+        throw new Error('The drawable cannot be converted to a bitmap');
     const source = typeof from === 'string' ? open(from) : from;
     countDecode(source.width, source.height);
     let size = { width: source.width, height: source.height };

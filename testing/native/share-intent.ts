@@ -5,7 +5,7 @@
 import { Platform } from 'react-native';
 import { onProcessEnd } from './app-state';
 import { nativeCall } from './module';
-import { disk } from './storage';
+import { disk, FileSystem } from './storage';
 
 export interface SharedItem {
     name: string;
@@ -69,6 +69,10 @@ export const shareSheet = {
     /** Swiping the app away on Android ends its right to read what was shared. */
     removeTask: () => granted.clear(),
     reset() {
+        new FileSystem.FileSystemDirectory('file:///group/').create({
+            intermediates: true,
+            idempotent: true,
+        });
         shareSheet.slot = null;
         granted.clear();
         noted.clear();
