@@ -2,7 +2,7 @@ import { getCalendars } from 'expo-localization';
 import { DAY } from '@/core/rules/units';
 
 /** The phone's own switch. A browser has none, and goes by its language. */
-export const uses24HourClock = () =>
+const uses24HourClock = () =>
     getCalendars()[0].uses24hourClock ??
     !new Intl.DateTimeFormat(undefined, { hour: 'numeric' }).resolvedOptions().hour12;
 

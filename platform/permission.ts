@@ -3,6 +3,10 @@ import { flag } from './files/flag';
 
 type Answer = Pick<PermissionResponse, 'status' | 'granted' | 'canAskAgain'>;
 
+const refusalOf = (name: string) => flag(`${name}-refused`);
+
+export const forgetRefusal = (name: string) => refusalOf(name).clear();
+
 /**
  * Android reports a first refusal and a lapsed "Only this time" alike. Remembering the refusal
  * tells them apart, so that the app asks again after a yes, and never unbidden after a no.
@@ -11,7 +15,7 @@ export function rememberedPermission(
     name: string,
     system: { get(): Promise<Answer>; request(): Promise<Answer> }
 ) {
-    const refused = flag(`${name}-refused`);
+    const refused = refusalOf(name);
 
     function accessFrom({ status, granted, canAskAgain }: Answer): 'unasked' | 'off' | 'on' {
         if (granted) {
@@ -23,10 +27,10 @@ export function rememberedPermission(
 
     const access = async () => accessFrom(await system.get());
 
-    /** Prompts while access is `unasked`, or whenever it can if the user has `bidden` it. */
-    async function requestAccess({ bidden = false } = {}): Promise<boolean> {
+    /** Prompts only while access is `unasked`. */
+    async function requestAccess(): Promise<boolean> {
         const before = await access();
-        if (before === 'on' || (before === 'off' && !bidden)) return before === 'on';
+        if (before !== 'unasked') return before === 'on';
         try {
             // Set first: Android resumes the app, which may then ask again, before it answers.
             refused.set();

@@ -1,6 +1,6 @@
+import { Camera } from 'expo-camera';
 import { setStringAsync } from 'expo-clipboard';
 import { ImpactFeedbackStyle, impactAsync } from 'expo-haptics';
-import { startActivityAsync } from 'expo-intent-launcher';
 import {
     addEventListener,
     clearInitialURL,
@@ -9,27 +9,29 @@ import {
     openURL,
 } from 'expo-linking';
 import { Platform, Share } from 'react-native';
-import type { Device, MapApp } from '@/core/ports/device';
-import { coordinatesText } from '@/core/rules/place';
+import type { Device } from '@/core/ports/device';
+import { forgetRefusal, rememberedPermission } from '../permission';
 import { mapLinkApps } from './map-links';
 
-const { appleMaps, googleMaps } = mapLinkApps(openURL);
+/** On Android `openURL` starts a new task, so a tap on the countdown does not close the map. */
+const { androidMapApp, appleMaps, googleMaps } = mapLinkApps(openURL);
 
-/** Android opens the user's default map app, or its own chooser if there is none. */
-const androidMapApp: MapApp = {
-    name: 'Default map app',
-    async navigate(to) {
-        const data = `geo:0,0?q=${coordinatesText(to, ',')}`;
-        await startActivityAsync('android.intent.action.VIEW', { data });
-    },
-};
+const camera = rememberedPermission('camera', {
+    get: () => Camera.getCameraPermissionsAsync(),
+    request: () => Camera.requestCameraPermissionsAsync(),
+});
 
-/** The share extension opens the app with a link of its own, which `shares` takes. */
-const isOurs = (url: string) => /^scraps:\/\/./i.test(url) && !url.includes('://dataUrl=');
+const isOurs = (url: string) => /^scraps:\/\/./i.test(url);
 
 export const device: Device = {
     mapApps: [Platform.OS === 'android' ? androidMapApp : appleMaps, googleMaps],
     openSettings,
+    async openSettingsFor(permission) {
+        // "Ask every time", chosen there, reads just like the refusal.
+        forgetRefusal(permission);
+        await openSettings();
+    },
+    requestCamera: camera.requestAccess,
     copyText: async (text) => void (await setStringAsync(text)),
     async shareText(message) {
         await Share.share({ message });

@@ -10,6 +10,8 @@ const copyText = (text: string) => navigator.clipboard.writeText(text);
 export const device: Device = {
     mapApps: [googleMaps, appleMaps],
     openSettings: null,
+    openSettingsFor: null,
+    requestCamera: null,
     copyText,
     async shareText(text) {
         if (!navigator.share) {

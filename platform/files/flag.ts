@@ -9,7 +9,9 @@ export function flag(name: string) {
     const file = () => new File(Paths.document, 'flags', name);
     return {
         isSet: () => file().exists,
-        set: () => createEmpty(file()),
+        set(): void {
+            if (!file().exists) createEmpty(file());
+        },
         clear: () => deleteIfPresent(file()),
     };
 }

@@ -2,37 +2,37 @@ import * as Location from 'expo-location';
 import { getNetworkStateAsync } from 'expo-network';
 import { Platform } from 'react-native';
 import type { Geocoder, Locator } from '@/core/ports/location';
+import { rememberedPermission } from '../permission';
+
+const WATCH: Location.LocationOptions = {
+    accuracy: Location.Accuracy.High,
+    timeInterval: 500,
+    distanceInterval: 0,
+    mayShowUserSettingsDialog: false,
+};
 
 export const locator: Locator = {
-    async access() {
-        const { status, granted } = await Location.getForegroundPermissionsAsync();
-        if (status === Location.PermissionStatus.UNDETERMINED) return 'unasked';
-        return granted ? 'on' : 'off';
-    },
-
-    async requestAccess() {
-        const { status, granted } = await Location.getForegroundPermissionsAsync();
-        if (status !== Location.PermissionStatus.UNDETERMINED) return granted;
-        return (await Location.requestForegroundPermissionsAsync()).granted;
-    },
+    ...rememberedPermission('location', {
+        get: () => Location.getForegroundPermissionsAsync(),
+        request: () => Location.requestForegroundPermissionsAsync(),
+    }),
 
     watch(onFix) {
-        const watching = Location.watchPositionAsync(
-            {
-                accuracy: Location.Accuracy.High,
-                timeInterval: 500,
-                distanceInterval: 0,
-                mayShowUserSettingsDialog: false,
-            },
-            ({ coords, timestamp }) =>
-                onFix({
-                    lat: coords.latitude,
-                    lon: coords.longitude,
-                    accuracyM: coords.accuracy,
-                    at: timestamp,
-                })
-        ).catch(console.warn);
-        return () => void watching.then((subscription) => subscription?.remove());
+        let stopped = false;
+        function report(position: Location.LocationObject | null): void {
+            if (stopped || !position) return;
+            const { latitude: lat, longitude: lon, accuracy } = position.coords;
+            // iOS marks a position that is not valid with a negative accuracy.
+            if ((accuracy ?? 0) >= 0)
+                onFix({ lat, lon, accuracyM: accuracy, at: position.timestamp });
+        }
+        const watching = Location.watchPositionAsync(WATCH, report).catch(console.warn);
+        // Often fresh from the map app that led to the car park.
+        Location.getLastKnownPositionAsync().then(report, console.warn);
+        return () => {
+            stopped = true;
+            void watching.then((subscription) => subscription?.remove());
+        };
     },
 };
 

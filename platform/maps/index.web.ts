@@ -6,3 +6,5 @@ export const maps: Maps = {
     prepare: () => Promise.resolve(),
     clearTiles: () => Promise.resolve(),
 };
+
+export const noteOlderTiles: typeof import('./index').noteOlderTiles = () => Promise.resolve();

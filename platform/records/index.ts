@@ -2,26 +2,23 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 import type { Records } from '@/core/ports/records';
 
 /**
- * The keys that have been listed since the last good read. After one failed read, iOS reports
- * the key as missing until the app restarts.
+ * Every key that has been listed since the claim; none is ever removed. After one failed read, iOS
+ * reports a key as missing until the app restarts.
  */
-let unconfirmed = new Set<string>();
+const listed = new Set<string>();
 
 export const records: Records = {
     // A phone runs one instance of the app.
-    claim: () => Promise.resolve(),
+    claim: async () => listed.clear(),
 
     async read(keys) {
-        const listed = [...unconfirmed, ...(await AsyncStorage.getAllKeys())];
-        unconfirmed = new Set(listed);
+        for (const key of await AsyncStorage.getAllKeys()) listed.add(key);
         const found = new Map(await AsyncStorage.multiGet(keys));
-        const values = keys.map((key) => {
+        return keys.map((key) => {
             const value = found.get(key) ?? null;
-            if (value === null && unconfirmed.has(key)) throw new Error(`${key} could not be read`);
+            if (value === null && listed.has(key)) throw new Error(`${key} could not be read`);
             return value;
         });
-        unconfirmed.clear();
-        return values;
     },
 
     write: (key, value) => AsyncStorage.setItem(key, value),
