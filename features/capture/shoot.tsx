@@ -13,7 +13,6 @@ import { useInForeground } from '@/stores/foreground';
 import { showScrap } from '@/stores/navigation';
 import { services } from '@/stores/services';
 import { when } from '@/stores/when';
-import { holdCamera } from './hooks/use-camera-hold';
 
 /** Presses that wait for one camera at the same time. Those that fail are reported together. */
 interface Burst {
@@ -43,7 +42,7 @@ function reportLosses({ errors }: Burst): void {
 }
 
 /** What the shutter does. The chosen reminder goes to this shot alone, unless it fails. */
-export function shoot(take: TakePhoto): void {
+export function shoot(take: TakePhoto): Promise<Entry> {
     const chip = takeChip();
     const shot = core().capture(take, chip?.time);
     const burst = bursts.get(take) ?? { waiting: 0, errors: [] };
@@ -62,6 +61,6 @@ export function shoot(take: TakePhoto): void {
     }
 
     void shot.then(saved, lost).finally(() => --burst.waiting === 0 && bursts.delete(take));
-    holdCamera(shot);
     services().device.vibrate('light');
+    return shot;
 }

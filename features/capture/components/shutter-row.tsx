@@ -5,9 +5,9 @@ import { Glyph } from '@/components/glyph';
 import { useChosenChip } from '@/features/reminders/next-reminder';
 import { useOutOfRangeText } from '@/features/reminders/out-of-range';
 import { LastShot } from './last-shot';
-import { type FlashProps, LifetimeButton } from './side-buttons';
+import { LifetimeButton } from './side-buttons';
 
-interface Props extends Partial<FlashProps> {
+interface Props {
     /** Null until the camera is ready. */
     onShoot: (() => void) | null;
 }

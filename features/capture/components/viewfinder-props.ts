@@ -5,9 +5,11 @@ export type CameraStatus =
     | { is: 'ready'; take: TakePhoto }
     | { is: 'failed'; cause: string };
 
-/** The camera runs for as long as a viewfinder is mounted. It asks for its own permission. */
+/** The camera runs for as long as a viewfinder is mounted. */
 export interface ViewfinderProps {
     flash: boolean;
+    /** The magnification wanted, from 1. */
+    zoom: number;
     onStatus(status: CameraStatus): void;
 }
 

@@ -1,52 +1,61 @@
-import { Camera, CameraView } from 'expo-camera';
+import { CameraView } from 'expo-camera';
 import { useEffect, useRef, useState } from 'react';
-import { Platform, StyleSheet } from 'react-native';
-import { causeOf } from '@/core/errors';
+import { AppState, Platform, StyleSheet } from 'react-native';
+import { Refusal } from '@/core/errors';
+import { CAMERA_DEADLINE, NO_ANSWER, NO_SPACE } from '../hooks/use-camera-status';
 import { JPEG_QUALITY, type ViewfinderProps } from './viewfinder-props';
 
-/** Android's prompt backgrounds the app, and so mounts this anew: asking again would loop. */
-let prompted = false;
+const isIos = Platform.OS === 'ios';
 
-async function requestAccess(): Promise<boolean> {
-    const { granted, canAskAgain } = await Camera.getCameraPermissionsAsync();
-    if (granted || !canAskAgain || prompted) return granted;
-    prompted = true;
-    return (await Camera.requestCameraPermissionsAsync()).granted;
+/**
+ * expo-camera's `zoom` is a fraction of a maximum that it does not tell: exponential on iOS, and
+ * linear on Android. These usual maximums make the picture follow the fingers, more or less.
+ */
+function zoomFraction(zoom: number): number {
+    if (isIos) return Math.log(zoom) / Math.log(120);
+    // The second term leads up from 0, so that a longer lens does not jump.
+    return Math.min(zoom / 8, (zoom - 1) / 2);
 }
 
-export function Viewfinder({ flash, onStatus }: ViewfinderProps) {
+/** Mount it only once the camera is allowed. */
+export function Viewfinder({ flash, zoom, onStatus }: ViewfinderProps) {
     const camera = useRef<CameraView>(null);
-    const [allowed, setAllowed] = useState(false);
+    const [ready, setReady] = useState(false);
 
     useEffect(() => {
-        let mounted = true;
-        requestAccess().then(
-            (granted) => mounted && (granted ? setAllowed(true) : onStatus({ is: 'denied' })),
-            (error: unknown) => mounted && onStatus({ is: 'failed', cause: causeOf(error) })
-        );
-        return () => {
-            mounted = false;
-        };
-    }, [onStatus]);
+        async function take(): Promise<string> {
+            // iOS is inactive just before its session stops, and a capture after that is a crash.
+            if (AppState.currentState === 'inactive') {
+                throw new Refusal('Scraps was left before the photo was taken.');
+            }
+            const picture = await camera.current?.takePictureAsync({
+                quality: JPEG_QUALITY,
+                // Android then keeps the sensor's JPEG, with its rotation in EXIF.
+                skipProcessing: !isIos,
+                // Otherwise iOS drops the time of the shot, by which Photos files a saved copy.
+                exif: isIos,
+            });
+            if (!picture) throw new Error('The camera closed before the photo was taken.');
+            // That is how iOS reports a file that it could not write.
+            if (!picture.uri) throw new Refusal(NO_SPACE);
+            return picture.uri;
+        }
 
-    async function take(): Promise<string> {
-        const picture = await camera.current?.takePictureAsync({
-            quality: JPEG_QUALITY,
-            // Android then keeps the sensor's JPEG, with its rotation in EXIF.
-            skipProcessing: Platform.OS === 'android',
-        });
-        if (!picture) throw new Error('The camera closed before the photo was taken.');
-        return picture.uri;
-    }
+        if (ready) return onStatus({ is: 'ready', take });
+        // Android reports no error for a camera that another app holds.
+        const timer = setTimeout(() => onStatus(NO_ANSWER), CAMERA_DEADLINE);
+        return () => clearTimeout(timer);
+    }, [ready, onStatus]);
 
-    if (!allowed) return null;
     return (
         <CameraView
             ref={camera}
             style={StyleSheet.absoluteFill}
             facing="back"
             flash={flash ? 'on' : 'off'}
-            onCameraReady={() => onStatus({ is: 'ready', take })}
+            zoom={zoomFraction(zoom)}
+            responsiveOrientationWhenOrientationLocked
+            onCameraReady={() => setReady(true)}
             onMountError={({ message }) => onStatus({ is: 'failed', cause: message })}
         />
     );

@@ -7,9 +7,13 @@ const CONSTRAINTS = {
 };
 const FILL = { position: 'absolute', width: '100%', height: '100%', objectFit: 'cover' } as const;
 
-async function grabFrame(video: HTMLVideoElement): Promise<string> {
-    const canvas = new OffscreenCanvas(video.videoWidth, video.videoHeight);
-    canvas.getContext('2d', { alpha: false })?.drawImage(video, 0, 0);
+/** Zoom here is a crop: the middle of the frame, with no pixels made up. */
+async function grabFrame(video: HTMLVideoElement, zoom: number): Promise<string> {
+    const { videoWidth: width, videoHeight: height } = video;
+    const canvas = new OffscreenCanvas(Math.round(width / zoom), Math.round(height / zoom));
+    const left = Math.round((canvas.width - width) / 2);
+    const top = Math.round((canvas.height - height) / 2);
+    canvas.getContext('2d', { alpha: false })?.drawImage(video, left, top);
     const jpeg = await canvas.convertToBlob({ type: 'image/jpeg', quality: JPEG_QUALITY });
     return URL.createObjectURL(jpeg);
 }
@@ -28,10 +32,10 @@ async function lit(video: HTMLVideoElement, stream: MediaStream, shot: () => Pro
 }
 
 /** expo-camera's browser version is held to 640 by 480, too little to read a whiteboard. */
-export function Viewfinder({ flash, onStatus }: ViewfinderProps) {
+export function Viewfinder({ flash, zoom, onStatus }: ViewfinderProps) {
     const element = useRef<HTMLVideoElement>(null);
-    const flashOn = useRef(flash);
-    flashOn.current = flash;
+    const chosen = useRef({ flash, zoom });
+    chosen.current = { flash, zoom };
 
     useEffect(() => {
         const video = element.current;
@@ -42,13 +46,16 @@ export function Viewfinder({ flash, onStatus }: ViewfinderProps) {
         async function show(video: HTMLVideoElement, stream: MediaStream): Promise<void> {
             if (!mounted) return;
             video.srcObject = stream;
+            for (const track of stream.getTracks()) {
+                track.onended = () => onStatus({ is: 'failed', cause: 'It was disconnected.' });
+            }
             await video.play();
-            const shot = () => grabFrame(video);
+            const shot = () => grabFrame(video, chosen.current.zoom);
             async function take(): Promise<string> {
                 if (!stream.active)
                     throw new Error('The camera closed before the photo was taken.');
                 video.animate({ opacity: [0.3, 1] }, 200);
-                return flashOn.current ? lit(video, stream, shot) : shot();
+                return chosen.current.flash ? lit(video, stream, shot) : shot();
             }
             if (mounted) onStatus({ is: 'ready', take });
         }
@@ -70,5 +77,6 @@ export function Viewfinder({ flash, onStatus }: ViewfinderProps) {
         };
     }, [onStatus]);
 
-    return <video ref={element} muted playsInline aria-label="Camera preview" style={FILL} />;
+    const style = { ...FILL, transform: `scale(${zoom})` };
+    return <video ref={element} muted playsInline aria-label="Camera preview" style={style} />;
 }

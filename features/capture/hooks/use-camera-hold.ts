@@ -1,28 +1,24 @@
-import { create } from 'zustand';
-import { SECOND } from '@/core/rules/units';
+import { useEffect, useRef, useState } from 'react';
 
-/** A shot that hangs must not keep the camera on behind another screen. */
-const LONGEST_SHOT = 10 * SECOND;
+/**
+ * Opens the camera while it is `wanted`, and closes it once the presses that wait are over, since a
+ * picture is lost with its view. One that is `closing` may have been interrupted, so it takes no new
+ * press and is opened afresh.
+ */
+export function useCameraHold(wanted: boolean) {
+    const [phase, setPhase] = useState<'open' | 'closing' | 'closed'>(wanted ? 'open' : 'closed');
+    const shotsOver = useRef(Promise.resolve());
 
-type Holds = readonly Promise<unknown>[];
+    useEffect(() => {
+        if (wanted && phase === 'closed') setPhase('open');
+        if (wanted || phase !== 'open') return;
+        setPhase('closing');
+        void shotsOver.current.then(() => setPhase('closed'));
+    }, [wanted, phase]);
 
-const useHolds = create<Holds>(() => []);
-let timer: ReturnType<typeof setTimeout> | undefined;
+    function hold(shot: Promise<unknown>): void {
+        shotsOver.current = Promise.allSettled([shotsOver.current, shot]).then(() => undefined);
+    }
 
-function setHolds(holds: Holds): void {
-    clearTimeout(timer);
-    if (holds.length > 0) timer = setTimeout(() => setHolds([]), LONGEST_SHOT);
-    useHolds.setState(holds, true);
+    return { phase, hold };
 }
-
-/** Keeps the camera open for a press that is still waiting for its picture. */
-export function holdCamera(shot: Promise<unknown>): void {
-    const release = () => setHolds(useHolds.getState().filter((held) => held !== shot));
-    setHolds([...useHolds.getState(), shot]);
-    shot.then(release, release);
-}
-
-export const useShooting = () => useHolds((holds) => holds.length > 0);
-
-/** Whether the camera should run. While it is `wanted` anyway, a shot renders nothing. */
-export const useCameraRuns = (wanted: boolean) => useHolds((holds) => wanted || holds.length > 0);

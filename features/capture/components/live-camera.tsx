@@ -1,0 +1,58 @@
+import { useEffect, useState } from 'react';
+import { View } from 'react-native';
+import { ClearOfToasts } from '@/components/clear-of-toasts';
+import { RemindStrip } from '@/features/reminders/components/remind-strip';
+import { core } from '@/stores/core';
+import { useCameraStatus } from '../hooks/use-camera-status';
+import { useFirstRunSheet } from '../hooks/use-first-run-sheet';
+import { shoot } from '../shoot';
+import { CameraTrouble } from './camera-trouble';
+import { LowSpaceWarning } from './low-space-warning';
+import { PreviewHeader } from './preview-header';
+import { ShutterRow } from './shutter-row';
+import type { FlashProps } from './side-buttons';
+import { Viewfinder } from './viewfinder';
+import type { CameraStatus } from './viewfinder-props';
+import { createZoom, PinchArea, ZoomButton } from './zoom';
+
+interface Props extends FlashProps {
+    /** Null while the system is being asked. */
+    allowed: boolean | null;
+    /** False while it stays open only for the presses that wait. */
+    inUse: boolean;
+    onShot(shot: Promise<unknown>): void;
+    onRetry(): void;
+}
+
+/** One opening of the camera. */
+export function LiveCamera({ allowed, inUse, flash, onFlash, onShot, onRetry }: Props) {
+    const [reported, report] = useCameraStatus();
+    const [zoom] = useState(createZoom);
+    const status: CameraStatus = allowed === false ? { is: 'denied' } : reported;
+    const troubled = status.is === 'denied' || status.is === 'failed';
+    const aiming = inUse && !troubled;
+
+    useEffect(() => (aiming ? core().warmUpLocation() : undefined), [aiming]);
+    // Until the camera has answered, its permission prompt may be showing.
+    useFirstRunSheet(inUse && status.is !== 'starting');
+
+    if (troubled) return <CameraTrouble status={status} onRetry={onRetry} />;
+    return (
+        <>
+            <View className="flex-1 justify-end gap-2 overflow-hidden rounded-preview bg-card p-3">
+                <PinchArea zoom={zoom}>
+                    {(by) => allowed && <Viewfinder flash={flash} zoom={by} onStatus={report} />}
+                </PinchArea>
+                <PreviewHeader flash={flash} onFlash={onFlash} />
+                <ClearOfToasts pointerEvents="box-none" className="gap-2">
+                    <ZoomButton zoom={zoom} />
+                    <LowSpaceWarning />
+                    <RemindStrip />
+                </ClearOfToasts>
+            </View>
+            <ShutterRow
+                onShoot={inUse && status.is === 'ready' ? () => onShot(shoot(status.take)) : null}
+            />
+        </>
+    );
+}

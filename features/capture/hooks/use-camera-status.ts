@@ -1,0 +1,73 @@
+import { useState } from 'react';
+import type { TakePhoto } from '@/core/actions/capture';
+import { causeOf, Refusal } from '@/core/errors';
+import { MEGABYTE, SECOND } from '@/core/rules/units';
+import { services } from '@/stores/services';
+import type { CameraStatus } from '../components/viewfinder-props';
+
+export const CAMERA_DEADLINE = 10 * SECOND;
+export const NO_ANSWER: CameraStatus = { is: 'failed', cause: 'It did not answer.' };
+export const NO_SPACE = 'No space left on device';
+
+const LARGEST_PHOTO = 20 * MEGABYTE;
+
+/** Android's camera calls a full disk an unknown error. */
+async function withTrueCause(error: unknown): Promise<never> {
+    const full =
+        !(error instanceof Refusal) && (await services().files.freeBytes()) < LARGEST_PHOTO;
+    throw full ? new Refusal(NO_SPACE) : error;
+}
+
+/**
+ * Passes on what one viewfinder reports, and fails it when a picture never comes or two in a row
+ * go wrong. Such a camera takes no more pictures until it is opened again.
+ */
+function supervise(show: (status: CameraStatus) => void) {
+    let started = false;
+    let failure: Refusal | null = null;
+    let failedShots = 0;
+    let abandonShot = (_failure: Refusal) => {};
+
+    async function takeInTime(take: TakePhoto): Promise<string> {
+        if (failure) throw failure;
+        const timer = setTimeout(() => report(NO_ANSWER), CAMERA_DEADLINE);
+        try {
+            const uri = await new Promise<string>((resolve, reject) => {
+                abandonShot = reject;
+                take().catch(withTrueCause).then(resolve, reject);
+            });
+            failedShots = 0;
+            return uri;
+        } catch (error) {
+            if (!(error instanceof Refusal) && ++failedShots > 1) {
+                report({ is: 'failed', cause: causeOf(error) });
+            }
+            throw error;
+        } finally {
+            clearTimeout(timer);
+        }
+    }
+
+    function report(status: CameraStatus): void {
+        if (failure) return;
+        if (status.is === 'ready') {
+            started = true;
+            show({ is: 'ready', take: () => takeInTime(status.take) });
+        } else if (status.is === 'failed') {
+            const cause = `The camera ${started ? 'stopped' : 'could not start'}. ${status.cause}`;
+            failure = new Refusal(cause);
+            // Android never answers for a view that has closed.
+            abandonShot(failure);
+            show({ is: 'failed', cause });
+        } else show(status);
+    }
+
+    return report;
+}
+
+/** The status of one opening of the camera, and the way for its viewfinder to report. */
+export function useCameraStatus() {
+    const [status, setStatus] = useState<CameraStatus>({ is: 'starting' });
+    const [report] = useState(() => supervise(setStatus));
+    return [status, report] as const;
+}
