@@ -15,6 +15,12 @@ const TABS = [
 
 export function TabBar({ state, navigation, insets }: BottomTabBarProps) {
     const current = state.routeNames[state.index];
+    function press(name: string, index: number): void {
+        // A list that is already in view answers this by scrolling to its top.
+        const target = state.routes[index]?.key;
+        navigation.emit({ type: 'tabPress', target, canPreventDefault: true });
+        if (name !== current) navigation.navigate(name);
+    }
     return (
         <ThemeScope
             dark={current === 'Capture'}
@@ -22,14 +28,14 @@ export function TabBar({ state, navigation, insets }: BottomTabBarProps) {
             style={{ paddingBottom: insets.bottom }}
         >
             <ClearOfToasts role="tablist" className="h-14 flex-row">
-                {TABS.map(({ name, icon }) => (
+                {TABS.map(({ name, icon }, index) => (
                     <Pressable
                         key={name}
                         testID={`tab-${name.toLowerCase()}`}
                         role="tab"
                         aria-label={name}
                         aria-selected={name === current}
-                        onPress={() => navigation.navigate(name)}
+                        onPress={() => press(name, index)}
                         className="flex-1 items-center justify-center active:opacity-60"
                     >
                         <Glyph

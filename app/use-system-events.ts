@@ -19,23 +19,27 @@ function followForeground(): () => void {
 
 /**
  * Starts the core, and follows the app's state, shares and links. Then it gives the tab to open on:
- * the grid if a link started the app, so that the camera stays off.
+ * the grid if a link or a share started the app, so that the camera stays off.
  */
 export function useSystemEvents(): TabName | null {
     const [firstTab, setFirstTab] = useState<TabName | null>(null);
     useLayoutEffect(() => {
-        let linked = false;
+        let tab: TabName = 'Capture';
+        function onShare(): void {
+            tab = 'Scraps';
+            showTab(tab);
+        }
         function onLink(link: string): void {
-            linked = true;
+            tab = 'Scraps';
             openLink(link);
         }
         const stops = [
             followForeground(),
-            followImports(() => showTab('Scraps')),
+            followImports(onShare),
             services().device.onLink(onLink),
             services().alerts.onTap(onLink),
         ];
-        setFirstTab(linked ? 'Scraps' : 'Capture');
+        setFirstTab(tab);
         return () => {
             for (const stop of stops) stop();
         };

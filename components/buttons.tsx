@@ -39,6 +39,31 @@ export function TextButton({ label, icon, kind = 'quiet', className, ...props }:
     );
 }
 
+/** One of a row of actions at the foot of a screen. */
+export function BarButton({ label, icon, kind = 'quiet', ...props }: Props & { icon: LucideIcon }) {
+    return (
+        <Pressable
+            role="button"
+            aria-label={label}
+            className={cx(
+                'min-h-[52px] flex-1 items-center gap-0.5 pb-1 pt-2 active:opacity-60',
+                props.disabled && 'opacity-40'
+            )}
+            {...props}
+        >
+            <Glyph icon={icon} size={22} tone={TONES[kind]} />
+            <Label
+                size="badge"
+                tone={TONES[kind]}
+                maxFontSizeMultiplier={2}
+                className="text-center"
+            >
+                {label}
+            </Label>
+        </Pressable>
+    );
+}
+
 /** Sits on a photo. */
 export function RoundButton({ label, icon, className, ...props }: Props & { icon: LucideIcon }) {
     return (

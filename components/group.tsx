@@ -1,7 +1,8 @@
 import { cx } from 'class-variance-authority';
 import type { LucideIcon } from 'lucide-react-native';
 import type { ReactNode } from 'react';
-import { Pressable, View, type ViewProps } from 'react-native';
+import { Platform, Pressable, Switch, type SwitchProps, View, type ViewProps } from 'react-native';
+import { fixedColors } from '@/theme/tokens';
 import { Glyph } from './glyph';
 import { Label } from './label';
 
@@ -64,28 +65,40 @@ interface ToggleProps extends Omit<RowProps, 'end' | 'children'> {
     testID: string;
 }
 
-/** The whole row is the switch, since a switch alone is too low for a thumb. */
+const { green, grey, white } = fixedColors;
+const COLOURS = {
+    trackColor: { true: green, false: grey },
+    thumbColor: white,
+    activeThumbColor: white,
+};
+
+/** iOS keeps its own colours. A browser's switch is sized by its height. */
+const SWITCH_LOOK = Platform.select<SwitchProps>({
+    android: COLOURS,
+    web: { ...COLOURS, style: { height: 24 } },
+});
+
+/** A tap anywhere on the row also toggles, since a switch alone is too low for a thumb. */
 export function ToggleRow({ on, onToggle, testID, ...row }: ToggleProps) {
-    const knob = (
-        <View
-            className={cx(
-                'w-12 rounded-full p-0.5',
-                on ? 'items-end bg-green' : 'items-start bg-grey'
-            )}
-        >
-            <View className="h-6 w-6 rounded-full bg-white" />
+    const control = (
+        <View className="web:[&_input]:-top-2.5 web:[&_input]:h-11">
+            <Switch
+                testID={testID}
+                aria-label={row.title}
+                value={on}
+                onValueChange={onToggle}
+                {...SWITCH_LOOK}
+            />
         </View>
     );
     return (
         <Pressable
-            testID={testID}
-            role="switch"
-            aria-label={row.title}
-            aria-checked={on}
+            accessible={false}
+            tabIndex={-1}
             onPress={() => onToggle(!on)}
             className="active:opacity-70"
         >
-            <GroupRow {...row} end={knob} />
+            <GroupRow {...row} end={control} />
         </Pressable>
     );
 }

@@ -5,22 +5,33 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Glyph } from './glyph';
 import { Label } from './label';
 
+interface PageProps {
+    title: string;
+    subtitle?: string;
+    /** Beside the title. */
+    buttons?: ReactNode;
+    children: ReactNode;
+}
+
 /** A tab's screen under a large title. */
-export function Page(props: { title: string; aside?: string; children: ReactNode }) {
+export function Page({ title, subtitle, buttons, children }: PageProps) {
     const { top } = useSafeAreaInsets();
     return (
         <View className="flex-1 bg-background" style={{ paddingTop: top }}>
-            <View className="flex-row flex-wrap items-baseline justify-between px-4 pb-3 pt-5">
-                <Label role="heading" aria-level={1} size="display" maxFontSizeMultiplier={1.5}>
-                    {props.title}
-                </Label>
-                {props.aside && (
-                    <Label size="detail" tone="muted">
-                        {props.aside}
+            <View className="py-3 pl-4 pr-3">
+                <View className="min-h-11 flex-row flex-wrap items-center justify-between">
+                    <Label role="heading" aria-level={1} size="display" maxFontSizeMultiplier={1.5}>
+                        {title}
+                    </Label>
+                    <View className="flex-row">{buttons}</View>
+                </View>
+                {subtitle && (
+                    <Label size="detail" tone="muted" maxFontSizeMultiplier={2}>
+                        {subtitle}
                     </Label>
                 )}
             </View>
-            {props.children}
+            {children}
         </View>
     );
 }

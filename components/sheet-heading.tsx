@@ -1,15 +1,19 @@
 import { useEffect } from 'react';
 import { View } from 'react-native';
+import { Expired } from '@/core/errors';
 import { useLiveEntry } from '@/stores/core';
-import { closeSheet, type SheetContent } from '@/stores/sheet';
+import { closeSheet, type SheetContent, useSheet } from '@/stores/sheet';
 import { Label } from './label';
 import { Thumbnail } from './thumbnail';
+import { showToast } from './toast';
 
 /** The photo that the sheet is for. The sheet goes with it. */
 function Subject({ id }: { id: string }) {
     const gone = useLiveEntry(id) === null;
     useEffect(() => {
-        if (gone) closeSheet();
+        if (!gone || !useSheet.getState().open) return;
+        closeSheet();
+        showToast({ text: new Expired().message });
     }, [gone]);
     return <Thumbnail id={id} className="h-14 w-14 rounded-lg border border-line" />;
 }

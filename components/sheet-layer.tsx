@@ -1,6 +1,6 @@
 import BottomSheet, { BottomSheetScrollView } from '@gorhom/bottom-sheet';
-import { useEffect, useRef } from 'react';
-import { Modal, Pressable, StyleSheet, useWindowDimensions, View } from 'react-native';
+import { useEffect, useRef, useState } from 'react';
+import { Modal, Pressable, useWindowDimensions, View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useOnDarkScreen } from '@/stores/navigation';
@@ -8,8 +8,10 @@ import { closeSheet, useSheet } from '@/stores/sheet';
 import { ThemeScope } from '@/theme/theme-scope';
 import { SheetHeading } from './sheet-heading';
 import { TapGuard } from './tap-guard';
+import { ToastOutlet } from './toast';
 
 const SLIDE = { duration: 200 };
+const GRIP_HEIGHT = 20;
 
 function Surface() {
     return <View className="absolute inset-0 rounded-t-2xl bg-card" />;
@@ -23,7 +25,8 @@ function Grip() {
 export function SheetLayer() {
     const { content, open, serial } = useSheet();
     const sheet = useRef<BottomSheet>(null);
-    const { height } = useWindowDimensions();
+    const maxHeight = useWindowDimensions().height * 0.8;
+    const [contentHeight, setContentHeight] = useState(0);
     const { bottom } = useSafeAreaInsets();
     const dark = useOnDarkScreen();
 
@@ -43,11 +46,11 @@ export function SheetLayer() {
             aria-label={content.title}
             onRequestClose={closeSheet}
         >
-            <ThemeScope
-                dark={dark}
-                className="w-full flex-1 web:max-w-column self-center overflow-hidden"
-            >
-                <GestureHandlerRootView style={StyleSheet.absoluteFill}>
+            <GestureHandlerRootView>
+                <ThemeScope
+                    dark={dark}
+                    className="w-full flex-1 web:max-w-column self-center overflow-hidden"
+                >
                     <Pressable
                         role="button"
                         aria-label="Close"
@@ -63,7 +66,7 @@ export function SheetLayer() {
                         enablePanDownToClose
                         // A drag on the content belongs to the wheel or the list inside it.
                         enableContentPanningGesture={false}
-                        maxDynamicContentSize={height * 0.8}
+                        maxDynamicContentSize={maxHeight}
                         animationConfigs={SLIDE}
                         backgroundComponent={Surface}
                         handleComponent={Grip}
@@ -74,15 +77,19 @@ export function SheetLayer() {
                             <View
                                 className="gap-4 px-4 pt-2"
                                 style={{ paddingBottom: bottom + 16 }}
+                                onLayout={({ nativeEvent }) =>
+                                    setContentHeight(nativeEvent.layout.height)
+                                }
                             >
                                 <SheetHeading {...content} />
                                 {content.body}
                             </View>
                         </BottomSheetScrollView>
                     </BottomSheet>
-                </GestureHandlerRootView>
+                </ThemeScope>
+                <ToastOutlet clearance={Math.min(contentHeight + GRIP_HEIGHT, maxHeight)} />
                 <TapGuard />
-            </ThemeScope>
+            </GestureHandlerRootView>
         </Modal>
     );
 }

@@ -1,5 +1,4 @@
 import { ToastPosition, Toasts, toast } from '@backpackapp-io/react-native-toast';
-import { useEffect } from 'react';
 import { AccessibilityInfo, Platform, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { AccessRefusal, causeOf, Expired } from '@/core/errors';
@@ -7,7 +6,6 @@ import { SECOND } from '@/core/rules/units';
 import { useInForeground } from '@/stores/foreground';
 import { services } from '@/stores/services';
 import { guardTaps } from '@/stores/tap-guard';
-import { useToastClearance } from './clear-of-toasts';
 import { ToastCard, type ToastContent } from './toast-card';
 
 export interface Toast extends ToastContent {
@@ -70,6 +68,10 @@ export function showUndoToast(content: ToastContent, until: number, run: () => v
     show('undo', { ...content, action, testID: 'undo' }, Math.max(1, until - Date.now()));
 }
 
+useInForeground.subscribe((inForeground) => {
+    if (!inForeground) hide('undo');
+});
+
 /** Says what failed, and why. */
 export function failureToast(text: string, error: unknown, action?: Toast['action']): Toast {
     if (error instanceof Expired) return { text: error.message };
@@ -94,11 +96,10 @@ const LIBRARY_MARGIN = Platform.OS === 'ios' ? 32 : 40;
 /** In a browser, `box-none` would make the library's full-screen view take every tap. */
 const PASS_THROUGH = Platform.OS === 'web' ? 'none' : 'box-none';
 
-export function ToastOutlet() {
-    const inForeground = useInForeground();
-    useEffect(() => (inForeground ? () => hide('undo') : undefined), [inForeground]);
+/** Fills a window, and leaves `clearance` points free at its bottom. */
+export function ToastOutlet({ clearance }: { clearance: number }) {
     const { top, bottom } = useSafeAreaInsets();
-    const lift = Math.max(useToastClearance(), bottom) + GAP;
+    const lift = Math.max(clearance, bottom) + GAP;
     return (
         <View role="status" pointerEvents={PASS_THROUGH} className="absolute inset-0">
             <Toasts

@@ -93,7 +93,7 @@ test('take twelve whiteboard shots and save one', async ({ app, page }) => {
     await expect(app.tiles).toHaveCount(12);
     // The fifth by position: the list recycles its elements, so their order says nothing.
     await app.part('scraps-grid').click({ position: { x: 195, y: 195 }, delay: 900 });
-    await Promise.all([page.waitForEvent('download'), app.button('Save to Photos').click()]);
+    await Promise.all([page.waitForEvent('download'), app.tap(app.button('Save to Photos'))]);
     await expect(app.part('scrap-saved')).toHaveCount(1);
     const newestFirst = (await app.stored())
         .map(({ scrap }) => scrap)

@@ -1,4 +1,5 @@
 import type { ReactNode } from 'react';
+import { AppState } from 'react-native';
 import { create } from 'zustand';
 import { guardTaps } from './tap-guard';
 
@@ -12,16 +13,26 @@ export interface SheetContent {
     onClose?(): void;
 }
 
-/** `content` outlasts `open` while the sheet slides away. */
-export const useSheet = create<{ content: SheetContent | null; open: boolean; serial: number }>(
-    () => ({ content: null, open: false, serial: 0 })
-);
+interface SheetState {
+    /** Outlasts `open` while the sheet slides away. */
+    content: SheetContent | null;
+    open: boolean;
+    serial: number;
+    /** Asked for under a system prompt, or in the background. */
+    waiting: SheetContent | null;
+}
+
+export const useSheet = create<SheetState>(() => ({
+    content: null,
+    open: false,
+    serial: 0,
+    waiting: null,
+}));
 
 /** Takes the sheet away without its `onClose`, for a question that is to be asked again. */
 export function withdrawSheet(): void {
-    if (!useSheet.getState().open) return;
-    guardTaps();
-    useSheet.setState({ open: false });
+    if (useSheet.getState().open) guardTaps();
+    useSheet.setState({ open: false, waiting: null });
 }
 
 export function closeSheet(): void {
@@ -30,9 +41,18 @@ export function closeSheet(): void {
     if (open) content?.onClose?.();
 }
 
-/** One sheet replaces the last. */
+/** One sheet replaces the last. It waits for the app to be active, as a slide can stick otherwise. */
 export function openSheet(content: SheetContent): void {
     closeSheet();
+    if (AppState.currentState === 'inactive' || AppState.currentState === 'background') {
+        useSheet.setState({ waiting: content });
+        return;
+    }
     guardTaps();
     useSheet.setState(({ serial }) => ({ content, open: true, serial: serial + 1 }));
 }
+
+AppState.addEventListener('change', (state) => {
+    const { waiting } = useSheet.getState();
+    if (waiting && state === 'active') openSheet(waiting);
+});

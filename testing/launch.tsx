@@ -1,9 +1,11 @@
+import { toast } from '@backpackapp-io/react-native-toast';
 import { render } from '@testing-library/react-native';
 import { Root } from '@/app/root';
 import { startCore } from '@/app/start';
-import { hideToast } from '@/components/toast';
 import { useNextReminder } from '@/features/reminders/next-reminder';
+import { useBatches } from '@/stores/batch';
 import { useSheet } from '@/stores/sheet';
+import { useSwapCount } from '@/stores/tap-guard';
 import { endProcess } from './native/app-state';
 import { pass } from './time';
 
@@ -23,7 +25,8 @@ export async function quit() {
     const now = Date.now();
     jest.clearAllTimers();
     jest.setSystemTime(now);
-    hideToast();
-    useSheet.setState({ content: null, open: false });
-    useNextReminder.setState(null, true);
+    toast.remove();
+    for (const store of [useSheet, useSwapCount, useBatches, useNextReminder]) {
+        store.setState(store.getInitialState(), true);
+    }
 }

@@ -4,6 +4,8 @@ const light = {
     ink: '#000000',
     muted: 'rgba(0, 0, 0, 0.6)',
     line: '#E6E6EB',
+    /** Between photos, which can be white or black themselves. */
+    edge: '#B8B8BF',
     /** Behind a quiet control on a card. */
     fill: '#EDEDF2',
     accent: '#112FED',
@@ -19,6 +21,7 @@ const dark: Palette = {
     ink: '#FFFFFF',
     muted: 'rgba(255, 255, 255, 0.6)',
     line: '#28282A',
+    edge: '#28282A',
     fill: '#2F2F32',
     accent: '#8FA2FF',
     danger: '#FF8A80',
@@ -27,7 +30,7 @@ const dark: Palette = {
 
 export const palettes = { light, dark };
 
-/** The same in light and dark. Each but `white`, `halo` and `rim` carries white text or icons. */
+/** The same in light and dark. Those from `charcoal` on carry white text or icons. */
 export const fixedColors = {
     white: '#FFFFFF',
     halo: 'rgba(255, 255, 255, 0.5)',
@@ -35,6 +38,7 @@ export const fixedColors = {
     rim: '#55555A',
     charcoal: '#2A2A2D',
     scrim: 'rgba(0, 0, 0, 0.66)',
+    shade: 'rgba(0, 0, 0, 0.42)',
     urgent: '#BA1A1A',
     blue: '#112FED',
     orange: '#C75B00',

@@ -184,6 +184,7 @@ test('11. Delete cleanup', async () => {
     await chooseOnTile('Delete now');
     expect(waitingAlerts()).toEqual([]);
     expect(countdownCount()).toBe(0);
+    await pass(6000);
     expect(disk.all()).toEqual([]);
     expect(system.haptics).toContain('medium');
 });

@@ -1,5 +1,6 @@
-import { test as base, expect, type Page } from '@playwright/test';
+import { test as base, expect, type Locator, type Page } from '@playwright/test';
 import { serve } from './site';
+import { middleOf, touch } from './touch';
 
 /** What a person does and sees in one tab. */
 export function appOn(page: Page, url: string) {
@@ -9,13 +10,28 @@ export function appOn(page: Page, url: string) {
         url,
         part,
         tiles: part('scrap-tile'),
-        async tap(id: string) {
-            const target = part(id).first();
+        /** Taps what has this test id, or a locator. */
+        async tap(what: string | Locator) {
+            const target =
+                typeof what === 'string' ? part(what).filter({ visible: true }).first() : what;
             // Playwright would scroll to a sheet that has yet to slide in, which no person can.
             if (await target.evaluate((element) => element.closest('[aria-modal]') !== null)) {
                 await expect(part('sheet')).toBeInViewport({ ratio: 0.99 });
             }
-            await target.click();
+            await app.settle();
+            await target.tap();
+        },
+        /** Waits out the moment in which the app ignores a second tap. */
+        settle: () =>
+            page.waitForFunction(() => !document.querySelector('[data-testid=tap-shield]')),
+        /** Keeps a finger on the middle of `target` until a sheet has slid in, then lifts it. */
+        async longPress(target: Locator) {
+            const point = await middleOf(target);
+            await app.settle();
+            await touch(page, point, async () => {
+                await expect(part('sheet')).toBeInViewport({ ratio: 0.99 });
+                await app.settle();
+            });
         },
         button: (name: string) => page.getByRole('button', { name, exact: true }),
         async install(lifetimeMinutes = 1440) {

@@ -19,6 +19,7 @@ export function chromiumOptions(cameraFile?: string) {
 
 export const PHONE = {
     viewport: { width: 390, height: 844 },
+    hasTouch: true,
     locale: 'en-GB',
     timezoneId: 'Europe/Rome',
     permissions: ['camera', 'geolocation', 'notifications', 'clipboard-read', 'clipboard-write'],

@@ -1,49 +1,17 @@
-import { FlashList, type ListRenderItem } from '@shopify/flash-list';
 import Camera from 'lucide-react-native/icons/camera';
 import Hourglass from 'lucide-react-native/icons/hourglass';
-import { useCallback, useState } from 'react';
+import { photoCount } from '@/commands/outcome';
 import { TextButton } from '@/components/buttons';
-import { type MenuItem, openMenu } from '@/components/menu';
 import { Explainer, Page } from '@/components/page';
 import { StorageProblem } from '@/components/storage-problem';
-import type { Entry } from '@/core/records/schema';
+import { ReminderPill } from '@/features/reminders/components/reminder-pill';
 import { useCoreState } from '@/stores/core';
-import { showScrap, showTab } from '@/stores/navigation';
-import { services } from '@/stores/services';
-import { ScrapTile } from '../components/scrap-tile';
+import { showTab } from '@/stores/navigation';
+import { Grid } from '../components/grid';
+import { SelectionBar } from '../components/selection-bar';
+import { BrowsingButtons, SelectingButtons } from '../components/title-buttons';
 import { useLiveEntries } from '../hooks/use-live-entries';
-
-const keyOf = ({ scrap }: Entry) => scrap.id;
-
-/** Otherwise a new photo would be added above the visible area. */
-const NOT_ANCHORED = { disabled: true };
-
-/** Points drawn past each edge. Rows out of sight would hold up the first screenful. */
-const DRAW_AHEAD = { atRest: 50, scrolling: 250 };
-
-function Grid({ entries }: { entries: Entry[] }) {
-    const [scrolled, setScrolled] = useState(false);
-    const onMenu = useCallback((items: MenuItem[]) => {
-        services().device.vibrate('medium');
-        openMenu({ title: 'Photo', items });
-    }, []);
-    const renderTile = useCallback<ListRenderItem<Entry>>(
-        ({ item }) => <ScrapTile entry={item} onOpen={showScrap} onMenu={onMenu} />,
-        [onMenu]
-    );
-    return (
-        <FlashList
-            testID="scraps-grid"
-            data={entries}
-            numColumns={3}
-            drawDistance={scrolled ? DRAW_AHEAD.scrolling : DRAW_AHEAD.atRest}
-            onScroll={scrolled ? undefined : () => setScrolled(true)}
-            keyExtractor={keyOf}
-            renderItem={renderTile}
-            maintainVisibleContentPosition={NOT_ANCHORED}
-        />
-    );
-}
+import { useSelection } from '../selection';
 
 function Empty() {
     return (
@@ -62,23 +30,35 @@ function Empty() {
     );
 }
 
-export function ScrapsScreen() {
-    const storage = useCoreState((state) => state.storage);
+function LiveScraps() {
     const entries = useLiveEntries();
-    if (storage !== 'ready') {
-        return (
-            <Page title="Scraps">
-                {storage !== 'loading' && <StorageProblem problem={storage} />}
-            </Page>
-        );
-    }
+    const ids = useSelection();
     const count = entries.length;
+    const selected = ids && entries.flatMap(({ scrap }) => (ids.has(scrap.id) ? scrap : []));
+    const total = count > 0 ? photoCount(count) : undefined;
     return (
         <Page
             title="Scraps"
-            aside={count > 0 ? `${count} photo${count === 1 ? '' : 's'}` : undefined}
+            subtitle={selected ? `${selected.length} selected` : total}
+            buttons={
+                selected ? (
+                    <SelectingButtons entries={entries} all={selected.length === count} />
+                ) : (
+                    <BrowsingButtons canSelect={count > 0} />
+                )
+            }
         >
+            <ReminderPill className="mx-4 mb-3" />
             {count > 0 ? <Grid entries={entries} /> : <Empty />}
+            {selected && <SelectionBar scraps={selected} />}
         </Page>
+    );
+}
+
+export function ScrapsScreen() {
+    const storage = useCoreState((state) => state.storage);
+    if (storage === 'ready') return <LiveScraps />;
+    return (
+        <Page title="Scraps">{storage !== 'loading' && <StorageProblem problem={storage} />}</Page>
     );
 }
