@@ -13,9 +13,7 @@ name: Address shown
 - tapOn:
       id: scrap-tile
 - assertVisible: ".*Rom[ae].*"
-- swipe:
-      from:
-          id: detail-extend
-      direction: UP
+- scrollUntilVisible:
+      element: Copy
 - tapOn: Copy
 - assertVisible: "Copied"

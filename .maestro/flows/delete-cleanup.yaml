@@ -1,5 +1,7 @@
 appId: ${APP_ID}
 name: Delete cleanup
+tags:
+    - android-only
 ---
 - runFlow:
       file: ../common/install.yaml
@@ -14,7 +16,5 @@ name: Delete cleanup
 - tapOn: Delete now
 - assertVisible:
       id: scraps-empty
-- swipe:
-      start: "50%, 0%"
-      end: "50%, 80%"
+- runFlow: ../common/open-shade.yaml
 - assertNotVisible: "Parking time"

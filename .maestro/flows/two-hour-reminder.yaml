@@ -1,5 +1,7 @@
 appId: ${APP_ID}
 name: Two-hour reminder
+tags:
+    - android-only
 ---
 - runFlow:
       file: ../common/install.yaml
@@ -11,8 +13,6 @@ name: Two-hour reminder
 - runFlow: ../common/shoot.yaml
 - tapOn:
       id: scrap-tile
-- assertVisible: "1:59:.*"
-- swipe:
-      start: "50%, 0%"
-      end: "50%, 80%"
+- assertVisible: ".*Reminder in 1(h| hour) 59.*"
+- runFlow: ../common/open-shade.yaml
 - assertVisible: "Parking time"
