@@ -5,7 +5,7 @@ import type { Scrap } from '@/core/records/schema';
 import { coordinatesOf } from '@/core/rules/place';
 import { services } from '@/stores/services';
 
-export const mapAppChoices = (place: Coordinates): MenuItem[] =>
+const mapAppChoices = (place: Coordinates): MenuItem[] =>
     services().device.mapApps.map(({ name, navigate }) => ({
         label: name,
         run: () => navigate(place).catch(showFailure(`${name} did not open`)),

@@ -1,14 +1,10 @@
 import { cx } from 'class-variance-authority';
 import type { LucideIcon } from 'lucide-react-native';
 import type { ReactNode } from 'react';
-import { Platform, Pressable, Switch, type SwitchProps, View, type ViewProps } from 'react-native';
+import { Platform, Pressable, Switch, type SwitchProps, View } from 'react-native';
 import { fixedColors } from '@/theme/tokens';
 import { Glyph } from './glyph';
 import { Label } from './label';
-
-export function Panel({ className, ...props }: ViewProps) {
-    return <View className={cx('gap-3 rounded-2xl bg-card p-4', className)} {...props} />;
-}
 
 export function Group(props: { title: string; footer?: string; children: ReactNode }) {
     return (

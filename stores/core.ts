@@ -20,11 +20,9 @@ export const useCoreState = <T>(select: (state: CoreState) => T) => useStore(cor
 
 export const useSettings = () => useCoreState(({ settings }) => settings);
 
-export const useEntry = (id: string) => useCoreState(({ entries }) => entries.get(id));
-
 /** Null from the moment that the Scrap is deleted or expires. */
 export function useLiveEntry(id: string): Entry | null {
-    const entry = useEntry(id);
+    const entry = useCoreState(({ entries }) => entries.get(id));
     const inTime = useIsBefore(entry?.scrap.expiresAt ?? 0);
     return entry && inTime && isLive(entry.scrap, Date.now()) ? entry : null;
 }
