@@ -1,5 +1,6 @@
 /** The app's process: whether it is in view, whether it may run, and its end. */
 import { AppState, Linking, Platform } from 'react-native';
+import { backgroundTasks } from './background-tasks';
 
 /** How long iOS lets an app run out of view: unasked, and with a background task open. */
 const GRACE_MS = 500;
@@ -32,7 +33,6 @@ export const inBackground = () => AppState.currentState === 'background';
 
 export function isSuspended() {
     if (Platform.OS !== 'ios' || !inBackground() || Date.now() < running.wokenUntil) return false;
-    const { backgroundTasks } = require('./scraps-native');
     return Date.now() - leftAt >= (backgroundTasks.size > 0 ? TASK_MS : GRACE_MS);
 }
 

@@ -26,8 +26,6 @@ export const androidSystem = {
     },
 };
 
-export { backgroundTasks };
-
 onProcessEnd(() => backgroundTasks.clear());
 
 let tasksBegun = 0;

@@ -2,11 +2,11 @@ import { fireEvent, screen } from '@testing-library/react-native';
 import { Linking } from 'react-native';
 import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
 import { setAppState } from '@/testing/native/app-state';
+import { backgroundTasks } from '@/testing/native/background-tasks';
 import { camera } from '@/testing/native/camera';
 import { location } from '@/testing/native/location';
 import { countdownsShown } from '@/testing/native/lock-screen';
 import { notifications } from '@/testing/native/notifications';
-import { backgroundTasks } from '@/testing/native/scraps-native';
 import { disk } from '@/testing/native/storage';
 import {
     answerPrompt,
