@@ -31,7 +31,7 @@ export const crashes = [];
 
 export const inBackground = () => AppState.currentState === 'background';
 
-export function isSuspended() {
+function isSuspended() {
     if (Platform.OS !== 'ios' || !inBackground() || Date.now() < running.wokenUntil) return false;
     return Date.now() - leftAt >= (backgroundTasks.size > 0 ? TASK_MS : GRACE_MS);
 }

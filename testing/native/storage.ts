@@ -48,14 +48,16 @@ Object.assign(FileSystemFile.prototype, {
     },
 });
 
+const SETTING_FILES = /\/document\/flags\/|\/group\/lifetime-minutes$/;
+
 export const disk = {
     /** Files, records and the camera each report it in their own way. `disk.write` still works. */
     full: false,
-    /** The address of every file in the app's container, but for its empty flags. */
+    /** The address of every file in the app's container, but for those that hold a setting. */
     all: () =>
         ['mock/document', 'mock/cache', 'mock/sender', 'group']
             .flatMap((it) => filesUnder(`file:///${it}/`))
-            .filter((uri) => !uri.includes('/document/flags/')),
+            .filter((uri) => !SETTING_FILES.test(uri)),
     write(uri, bytes) {
         const file = new FileSystemFile(uri);
         create.call(file, { intermediates: true, overwrite: true });
