@@ -4,7 +4,7 @@ export interface Size {
 }
 
 /** 64 MB as a bitmap. Android refuses to draw one of over 100 MB. */
-export const MAX_DECODED_PIXELS = 4096 * 4096;
+const MAX_DECODED_PIXELS = 4096 * 4096;
 
 const LEAST_MAX_SCALE = 5;
 const CLOSE_UP = 2.5;

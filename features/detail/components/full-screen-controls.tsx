@@ -34,7 +34,7 @@ function BrightnessSwitch({ on }: { on: boolean }) {
             aria-checked={on}
             className={cx(
                 'min-h-11 shrink flex-row items-center gap-2 rounded-3xl border px-4 active:opacity-60',
-                on ? 'border-scrim bg-white' : 'border-halo bg-scrim'
+                on ? 'border-scrim bg-white' : 'border-card bg-card'
             )}
             onPress={() => saveSettings({ fullBrightness: !on })}
         >
@@ -62,7 +62,7 @@ export function FullScreenControls({ onZoom }: { onZoom(): void }) {
                 testID="detail-zoom"
                 label="Zoom"
                 icon={ZoomIn}
-                className="ml-auto"
+                className="ml-auto !bg-card"
                 onPress={onZoom}
             />
         </ClearOfToasts>

@@ -71,11 +71,7 @@ export function LocationCard({ scrap, lingered }: { scrap: Scrap; lingered: bool
     const within = scrap.accuracyM === null ? '' : `, within ${Math.ceil(scrap.accuracyM)} m`;
     return (
         // The key lets a better fix start the map and the address afresh.
-        <View
-            key={coordinatesText(place)}
-            testID="location-card"
-            style={{ marginBottom: -BELOW_THE_FOLD }}
-        >
+        <View key={coordinatesText(place)} testID="location-card">
             <AddressRow scrap={scrap} place={place} lingered={lingered} />
             {isApproximate(scrap) && (
                 <Label size="note" tone="caution" className="-mt-1 pb-1 pl-[52px] pr-4">

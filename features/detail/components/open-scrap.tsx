@@ -1,5 +1,6 @@
 import { useCallback, useRef, useState } from 'react';
 import { Keyboard, ScrollView, View } from 'react-native';
+import { ClearOfToasts } from '@/components/clear-of-toasts';
 import type { Entry } from '@/core/records/schema';
 import { coordinatesOf } from '@/core/rules/place';
 import { standingReminder } from '@/core/rules/reminders';
@@ -16,11 +17,8 @@ import { ScrapActions } from './scrap-actions';
 import { TopControls } from './top-controls';
 import type { ZoomHandle } from './zoomable-photo';
 
-const CONTROLS_HEIGHT = 60;
-
 /** The photo takes what the rows leave of the first screenful. The map hangs into the padding. */
 const SCREENFUL = { minHeight: '100%', boxSizing: 'content-box' } as const;
-const WITH_MAP = { ...SCREENFUL, paddingBottom: BELOW_THE_FOLD };
 
 interface Props {
     entry: Entry;
@@ -40,6 +38,7 @@ export function OpenScrap({ entry, onTurn, onBack }: Props) {
     const [zoomedId, setZoomedId] = useState<string | null>(null);
     const zoomed = zoomedId === scrap.id;
     const withRows = !fullScreen && !typing;
+    const belowTheFold = withRows && coordinatesOf(scrap) ? BELOW_THE_FOLD : 0;
 
     const onZoom = useCallback(
         (id: string, on: boolean) => setZoomedId((last) => (on ? id : last === id ? null : last)),
@@ -70,22 +69,34 @@ export function OpenScrap({ entry, onTurn, onBack }: Props) {
                     alwaysBounceVertical={false}
                     indicatorStyle="white"
                     keyboardShouldPersistTaps="always"
-                    contentContainerStyle={withRows && coordinatesOf(scrap) ? WITH_MAP : SCREENFUL}
+                    contentContainerStyle={{ ...SCREENFUL, paddingBottom: belowTheFold }}
                 >
                     <PhotoPager
                         scrap={scrap}
                         neighbours={neighbours}
                         zoom={zoom}
                         zoomed={zoomed}
-                        clearance={fullScreen ? CONTROLS_HEIGHT : 0}
+                        fullScreen={fullScreen}
                         onZoom={onZoom}
                         onTurn={onTurn}
                         onTap={typing ? () => Keyboard.dismiss() : resize}
                     />
-                    {!fullScreen && <Caption scrap={scrap} />}
-                    {withRows && standingReminder(entry) && <ReminderCard entry={entry} />}
-                    {withRows && <ExpiryRow scrap={scrap} />}
-                    {withRows && <LocationCard key={scrap.id} scrap={scrap} lingered={lingered} />}
+                    {!fullScreen && (
+                        <ClearOfToasts style={{ marginBottom: -belowTheFold }}>
+                            <Caption scrap={scrap} />
+                            {!typing && (
+                                <>
+                                    {standingReminder(entry) && <ReminderCard entry={entry} />}
+                                    <ExpiryRow scrap={scrap} />
+                                    <LocationCard
+                                        key={scrap.id}
+                                        scrap={scrap}
+                                        lingered={lingered}
+                                    />
+                                </>
+                            )}
+                        </ClearOfToasts>
+                    )}
                 </ScrollView>
             </View>
             {withRows && <ScrapActions entry={entry} />}

@@ -14,7 +14,7 @@ interface Props {
     neighbours: Neighbours;
     zoom: RefObject<ZoomHandle | null>;
     zoomed: boolean;
-    clearance: number;
+    fullScreen: boolean;
     onZoom(id: string, zoomed: boolean): void;
     onTurn(id: string): void;
     onTap(): void;
@@ -53,7 +53,11 @@ export function PhotoPager({ scrap, neighbours, zoom, zoomed, onTurn, onTap, ...
         .onEnd((_, done) => done && onTap());
 
     const actions = [
-        { name: 'activate', label: 'Full screen', run: onTap },
+        {
+            name: 'activate',
+            label: page.fullScreen ? 'Show details' : 'Fill the screen',
+            run: onTap,
+        },
         { name: 'zoom', label: 'Zoom', run: () => zoom.current?.step() },
         next && { name: 'next', label: 'Next photo', run: () => onTurn(next.id) },
         previous && { name: 'previous', label: 'Previous photo', run: () => onTurn(previous.id) },

@@ -1,15 +1,18 @@
+import { cx } from 'class-variance-authority';
 import type { LucideIcon } from 'lucide-react-native';
 import ArrowLeft from 'lucide-react-native/icons/arrow-left';
 import ChevronLeft from 'lucide-react-native/icons/chevron-left';
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import Maximize from 'lucide-react-native/icons/maximize-2';
 import Minimize from 'lucide-react-native/icons/minimize-2';
-import { Pressable, View } from 'react-native';
+import { View } from 'react-native';
 import { RoundButton } from '@/components/buttons';
-import { Glyph } from '@/components/glyph';
 import { Label } from '@/components/label';
 import type { Scrap } from '@/core/records/schema';
 import type { Neighbours } from '@/core/rules/neighbours';
+
+/** A scrim would lose its shape where it lies half on the photo and half on black. */
+const SOLID = '!bg-card';
 
 interface TurnProps {
     testID: string;
@@ -19,20 +22,14 @@ interface TurnProps {
     onTurn(id: string): void;
 }
 
-function TurnButton({ testID, label, icon, to, onTurn }: TurnProps) {
+function TurnButton({ to, onTurn, ...button }: TurnProps) {
     return (
-        <Pressable
-            testID={testID}
-            role="button"
-            aria-label={label}
+        <RoundButton
+            {...button}
             disabled={!to}
-            className="h-11 w-11 items-center justify-center active:opacity-60"
+            className={cx(SOLID, !to && 'opacity-30')}
             onPress={() => to && onTurn(to.id)}
-        >
-            <View className={to ? 'opacity-100' : 'opacity-30'}>
-                <Glyph icon={icon} size={18} tone="white" />
-            </View>
-        </Pressable>
+        />
     );
 }
 
@@ -51,9 +48,15 @@ export function TopControls({ neighbours, fullScreen, onBack, onTurn, onResize }
             pointerEvents="box-none"
             className="absolute inset-x-3 top-2 z-10 flex-row items-start justify-between gap-2"
         >
-            <RoundButton testID="detail-back" label="Back" icon={ArrowLeft} onPress={onBack} />
+            <RoundButton
+                testID="detail-back"
+                label="Back"
+                icon={ArrowLeft}
+                className={SOLID}
+                onPress={onBack}
+            />
             {count > 1 && (
-                <View className="shrink flex-row items-center rounded-full bg-scrim">
+                <View className="shrink flex-row items-center rounded-full bg-card">
                     <TurnButton
                         testID="detail-previous"
                         label="Previous photo"
@@ -84,6 +87,7 @@ export function TopControls({ neighbours, fullScreen, onBack, onTurn, onResize }
                 testID="detail-enlarge"
                 label={fullScreen ? 'Show details' : 'Fill the screen'}
                 icon={fullScreen ? Minimize : Maximize}
+                className={SOLID}
                 onPress={onResize}
             />
         </View>

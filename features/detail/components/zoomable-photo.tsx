@@ -14,10 +14,12 @@ import type { Slide } from '../hooks/use-slide';
 import { FittedPhoto } from './fitted-photo';
 
 const USUAL_SHAPE = { width: 3, height: 4 };
-const BARELY = 1.01;
+/** Any scale above this counts as zoomed. */
+const WHOLE = 1.01;
+const CONTROLS_HEIGHT = 60;
 
 export interface ZoomHandle {
-    /** Zooms to the next stop about this point of the frame, or else towards the image's start. */
+    /** Goes to the next stop, about this point, or else the middle or a long image's top. */
     step(about?: { x: number; y: number }): void;
 }
 
@@ -27,15 +29,14 @@ interface Props {
     slot: number;
     slide: Slide;
     frame: Size;
-    /** How far a zoomed image's top and bottom can be drawn in, to clear the controls. */
-    clearance: number;
+    fullScreen: boolean;
     zoomed: boolean;
     onZoom(id: string, zoomed: boolean): void;
 }
 
 /** One page of the pager. */
 export function ZoomablePhoto(props: Props) {
-    const { ref, scrap, slot, slide, frame, clearance, zoomed, onZoom } = props;
+    const { ref, scrap, slot, slide, frame, fullScreen, zoomed, onZoom } = props;
     const { id } = scrap;
     const { position, stride } = slide;
     const open = slot === slide.slot;
@@ -45,12 +46,15 @@ export function ZoomablePhoto(props: Props) {
     const [shape, setShape] = useState<Size | null>(null);
     const [pixels, setPixels] = useState(USUAL_SHAPE);
     const fit = fitted(shape ?? USUAL_SHAPE, frame);
+    // The image clears the controls if there is room. In full screen it can be dragged clear of them.
+    const marginBottom = fullScreen ? CONTROLS_HEIGHT : 0;
+    const marginTop = marginBottom || Math.min(CONTROLS_HEIGHT, frame.height - fit.height);
 
     // biome-ignore lint/correctness/useExhaustiveDependencies: the zoom's bounds depend on the frame
     useEffect(() => zoom.current?.reset(!open), [open, frame]);
 
     useAnimatedReaction(
-        () => scale.get() > BARELY,
+        () => scale.get() > WHOLE,
         (now, before) => {
             if (now !== (before ?? false)) scheduleOnRN(onZoom, id, now);
         }
@@ -62,9 +66,10 @@ export function ZoomablePhoto(props: Props) {
             const from = zoom.current.getState();
             const to = nextScale(from.scale, fit, frame);
             if (to === 1) return zoom.current.reset();
-            const toTop = from.scale < BARELY && fit.height > 2 * fit.width;
-            const x = about ? about.x - frame.width / 2 : 0;
-            const y = about ? about.y - frame.height / 2 : toTop ? -frame.height : 0;
+            const middle = { x: frame.width / 2, y: (frame.height + marginTop - marginBottom) / 2 };
+            const readFromTop = from.scale <= WHOLE && fit.height > 2 * fit.width;
+            const x = about ? about.x - middle.x : 0;
+            const y = about ? about.y - middle.y : readFromTop ? -frame.height : 0;
             const by = to / from.scale;
             zoom.current.setTransformState({
                 scale: to,
@@ -86,7 +91,7 @@ export function ZoomablePhoto(props: Props) {
         >
             <ResumableZoom
                 ref={zoom}
-                style={{ flex: 1, marginVertical: clearance }}
+                style={{ flex: 1, marginTop, marginBottom }}
                 extendGestures
                 maxScale={maxScaleOf(pixels, frame)}
                 // Its own double tap goes straight to the limit, and its long press stops a drag.
@@ -99,7 +104,7 @@ export function ZoomablePhoto(props: Props) {
                 }}
                 onOverPanning={slide.pull}
                 onPanEnd={slide.endPull}
-                onGestureEnd={() => scale.get() <= BARELY && zoom.current?.reset()}
+                onGestureEnd={() => scale.get() <= WHOLE && zoom.current?.reset()}
             >
                 <FittedPhoto
                     scrap={scrap}

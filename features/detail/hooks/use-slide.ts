@@ -1,5 +1,5 @@
 import { useEffect, useState } from 'react';
-import { Gesture } from 'react-native-gesture-handler';
+import { Gesture, type PanGestureHandlerEventPayload } from 'react-native-gesture-handler';
 import { cancelAnimation, Easing, useSharedValue, withTiming } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
 
@@ -24,7 +24,7 @@ interface Pages {
 /** Counts pages from the one first opened, so that none moves when other photos come or go. */
 function useSlot({ id, previousId, nextId }: Pages): number {
     const [last, setLast] = useState({ id, previousId, nextId, slot: 0 });
-    const slot = last.slot + Number(id === last.nextId) - Number(id === last.previousId);
+    const slot = id === last.id ? last.slot : last.slot + (id === last.previousId ? -1 : 1);
     if (id !== last.id || previousId !== last.previousId || nextId !== last.nextId) {
         setLast({ id, previousId, nextId, slot });
     }
@@ -78,11 +78,11 @@ export function useSlide(pages: Pages) {
     };
 
     /** Only a sideways drag that began at the edge turns the page, and not one that ran into it. */
-    function endPull(drag: { translationX: number; translationY: number }): void {
+    function endPull({ translationX, translationY }: PanGestureHandlerEventPayload): void {
         const past = overshoot.get();
-        const fromEdge = Math.abs(drag.translationX - past) < STRAY;
+        const fromEdge = Math.abs(translationX - past) < STRAY;
         overshoot.set(0);
-        release(fromEdge && Math.abs(past) > Math.abs(drag.translationY) ? past : 0, 0);
+        release(fromEdge && Math.abs(past) > Math.abs(translationY) ? past : 0, 0);
     }
 
     return { slot, stride, position, swipe, pull, endPull };
