@@ -36,5 +36,6 @@ test('the map loads only in Detail, without telemetry, and its tiles go with the
 
     await tap('detail-delete');
     await tap('confirm-delete');
+    await pass(6000);
     expect(Mapbox.clearData).toHaveBeenCalledTimes(1);
 });
