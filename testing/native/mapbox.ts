@@ -15,4 +15,10 @@ module.exports = {
     MarkerView: View,
     Camera: View,
     StyleURL: {},
+    /** For `jest.mock('expo-constants')`, since the app draws no map without a token. */
+    constantsWithToken: () => ({
+        ...jest.requireActual('expo-constants'),
+        __esModule: true,
+        default: { expoConfig: { extra: { mapboxToken: 'pk.test' } } },
+    }),
 };

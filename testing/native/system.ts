@@ -71,4 +71,12 @@ export const systemModules = {
     }),
 };
 
-systemModules.ExpoTaskManager.addListener('TaskManager.executeTask', wakeInBackground);
+const { ExpoTaskManager } = systemModules;
+
+ExpoTaskManager.addListener(ExpoTaskManager.EVENT_NAME, wakeInBackground);
+
+/** The system gives the app's periodic task a turn. */
+export function runPeriodicTask() {
+    const [taskName] = system.tasks.keys();
+    ExpoTaskManager.emit(ExpoTaskManager.EVENT_NAME, { executionInfo: { taskName, eventId: '1' } });
+}

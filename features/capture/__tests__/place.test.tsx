@@ -114,6 +114,15 @@ describe('with location allowed', () => {
         expect(latitudes()).toEqual([lat]);
     });
 
+    test('a fix from before the signal was lost, 20 s ago, does not place a shot', async () => {
+        await install();
+        await pass(2000);
+        location.moveTo(null);
+        await pass(20_000);
+        await shootAndWait();
+        expect(latitudes()).toEqual([null]);
+    });
+
     test.each([
         ['6 s slow', -6000],
         ['20 s fast', 20_000],
