@@ -22,20 +22,24 @@ interface Burst {
 
 const bursts = new WeakMap<TakePhoto, Burst>();
 
+/** For bad news, since a toast in a pocket would time out unseen. */
+const whenInView = (tell: () => void) => when(useInForeground, Boolean, tell);
+
 function confirm({ scrap }: Entry, time: ReminderTime | undefined): void {
     const { id, createdAt, expiresAt } = scrap;
-    showToast({
+    const toast = {
         testID: 'capture-toast',
         text: `Expires in ${spanText(expiresAt - createdAt)}`,
         picture: <Thumbnail id={id} className="h-11 w-11 rounded-lg" />,
         action: { label: 'View', run: () => showScrap(id) },
         ...chipToast(scrap, time),
-    });
+    };
+    if (toast.problem) whenInView(() => showToast(toast));
+    else showToast(toast);
 }
 
-/** It waits for the user's return, since a toast in a pocket would time out unseen. */
 function reportLosses({ errors }: Burst): void {
-    when(useInForeground, Boolean, () => {
+    whenInView(() => {
         const lost = errors.length === 1 ? 'Photo' : photoCount(errors.length);
         showFailure(`${lost} not saved`)(errors[0]);
     });
