@@ -29,10 +29,12 @@ test('Detail adds, tops up, changes and cancels a reminder', async () => {
     await tap('reminder-in-60');
     const fireAt = Date.now() + HOUR;
     await pass(18_000);
-    expect(screen.getByTestId('reminder-card')).toHaveTextContent(/59:42ends 10.00/);
+    expect(screen.getByTestId('reminder-card')).toHaveTextContent(/^Reminder in 59m 42sends 10.00/);
 
+    await tap('reminder-time-left');
     await tap('reminder-top-up-15');
     expect(waitingAlerts()[1]).toEqual(["Time's up", fireAt + 15 * MINUTE]);
+    await pass(300);
     await tap('reminder-change');
     await tap('reminder-in-120');
     expect(waitingAlerts().map(([, at]) => at - Date.now())).toEqual([110 * MINUTE, 2 * HOUR]);
@@ -105,6 +107,6 @@ test("a reminder past iOS's 8 hours says so", async () => {
     await pass(300);
     await shoot();
     await tap('capture-toast');
-    expect(screen.getByTestId('reminder-time-left')).toHaveTextContent('24:00:00');
+    expect(screen.getByTestId('reminder-time-left')).toHaveTextContent(/24h 0m/);
     expect(screen.queryAllByText(/countdown after 8 hours/)).toHaveLength(isIos ? 1 : 0);
 });
