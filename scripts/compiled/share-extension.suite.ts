@@ -135,12 +135,13 @@ describe("The share extension's Swift, against the app's reader", () => {
     });
 
     it('takes every format that the app does, as a file, a link or data, under any name', () => {
-        const heads = ['\xff\xd8\xff', '\x89PNG', 'RIFF....WEBP', '....ftypheic', 'II*\0', 'MM\0*'];
+        const heif = ['heic', 'heix', 'mif1', 'avif'].map((brand) => `....ftyp${brand}`);
+        const heads = ['\xff\xd8\xff', '\x89PNG', 'RIFF....WEBP', 'II*\0', 'MM\0*', ...heif];
         const formats = heads.map((head, at) => item(`${at}`, Buffer.from(head, 'latin1'), 'data'));
         const odd = '"a\\b" é 駐車 %20.due';
         fs.symlinkSync(join(sender, odd), join(sender, 'link'));
         const items = [item(odd, 'GIF89a'), `file\t${join(sender, 'link')}`, ...formats];
-        assert.deepEqual(share(items), ['Added 8 – expires in 24h']);
+        assert.deepEqual(share(items), ['Added 11 – expires in 24h']);
         assert.equal(collect(NOW)[0]?.files[0]?.name, odd);
         assert.ok(list().every((name) => fs.lstatSync(inFolder(name)).isFile()));
     });
@@ -160,6 +161,23 @@ describe("The share extension's Swift, against the app's reader", () => {
         ]);
         assert.deepEqual(await contentsOf(collect(NOW)[0]), gifs(2));
         assert.equal(list().length, 4);
+    });
+
+    it('refuses a format that only starts like HEIC, as the app would', () => {
+        const raw = '....ftypcrx ';
+        assert.deepEqual(share([item('a.cr3', raw)]), [
+            NOTHING,
+            `“a.cr3” ${refusalOf(() => imageFacts(new TextEncoder().encode(raw)))}.`,
+        ]);
+    });
+
+    it("copies a file's bytes, and none of the limits on reading it", () => {
+        const items = itemsOf(gifs(2));
+        fs.chmodSync(join(sender, '0.gif'), 0o400);
+        share(items);
+        const copies = list().filter((name) => /\.\d$/.test(name));
+        const [limited, usual] = copies.sort().map((name) => fs.statSync(inFolder(name)).mode);
+        assert.deepEqual([copies.length, limited], [2, usual]);
     });
 
     it('takes a file of exactly the largest size', () => {
