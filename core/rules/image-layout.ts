@@ -1,13 +1,16 @@
 /** What the outer structure of an image file tells. Nothing here decodes a pixel. */
 
-/** Matched against a file's first bytes. Each key is the format's file extension. */
+/** How much of a file's start tells its format. */
+export const SIGNATURE_BYTES = 32;
+
+/** Each key is the format's file extension. The first match wins. */
 const SIGNATURES = {
     jpg: /^\xff\xd8/,
     png: /^\x89PNG/,
     gif: /^GIF8/,
     webp: /^RIFF.{4}WEBP/s,
     tiff: /^(II\*\0|MM\0\*)/,
-    avif: /^.{4}ftypavif/s,
+    avif: /^.{4}ftyp(mif1(.{4})+)?avif/s,
     heic: /^.{4}ftyp(he[iv][cxms]|mif1)/s,
 };
 
@@ -26,7 +29,7 @@ const textAt = (bytes: Uint8Array, at: number, length = 4) =>
 const viewOf = (bytes: Uint8Array) => new DataView(bytes.buffer, bytes.byteOffset, bytes.length);
 
 export function formatOf(bytes: Uint8Array): ImageFormat | null {
-    const head = textAt(bytes, 0, 12);
+    const head = textAt(bytes, 0, SIGNATURE_BYTES);
     const formats = Object.keys(SIGNATURES) as ImageFormat[];
     return formats.find((format) => SIGNATURES[format].test(head)) ?? null;
 }

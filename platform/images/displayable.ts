@@ -1,10 +1,11 @@
-import { formatOf, webpWithoutExif } from '@/core/rules/image-layout';
+import { formatOf, SIGNATURE_BYTES, webpWithoutExif } from '@/core/rules/image-layout';
 
 const QUALITY = 0.95;
 
 const bytesOf = async (blob: Blob) => new Uint8Array(await blob.arrayBuffer());
 
-export const formatOfBlob = async (blob: Blob) => formatOf(await bytesOf(blob.slice(0, 12)));
+export const formatOfBlob = async (blob: Blob) =>
+    formatOf(await bytesOf(blob.slice(0, SIGNATURE_BYTES)));
 
 /** Filled with white, since JPEG would turn a clear ground black. */
 export function whiteCanvas(width: number, height: number): OffscreenCanvasRenderingContext2D {

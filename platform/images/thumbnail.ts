@@ -11,8 +11,11 @@ import { fileNamed } from '../files/folder';
 const MAX_DECODED_PIXELS = 4_000_000;
 /** Android decodes at up to twice the side that it is asked for, and then scales. */
 const DECODED_SIDE = Math.sqrt(MAX_DECODED_PIXELS) / 2;
-/** Android decodes an AVIF whole, in every view too, and cannot draw a bitmap of over 100 MB. */
-const MAX_AVIF_MEGAPIXELS = 16;
+/**
+ * Both phones decode an AVIF whole, in every view too. Android gives a 10-bit one 8 bytes a pixel,
+ * and crashes on drawing a bitmap of over 100 MiB.
+ */
+const MAX_AVIF_MEGAPIXELS = 13;
 const HEADER_BYTES = 65_536;
 
 const isAndroid = Platform.OS === 'android';
@@ -26,10 +29,10 @@ function headerOf(file: File): Uint8Array {
     }
 }
 
-function requireAndroidCanShow(header: Uint8Array): void {
+function requirePhoneCanShow(header: Uint8Array): void {
     const refusal = (kind: string) => new Refusal(`is ${kind}, which this phone cannot show`);
     const format = formatOf(header);
-    if (format === 'tiff') throw refusal('a TIFF image');
+    if (format === 'tiff' && isAndroid) throw refusal('a TIFF image');
     if (format === 'avif' && heifMegapixels(header) > MAX_AVIF_MEGAPIXELS) {
         throw refusal(`an AVIF image of over ${MAX_AVIF_MEGAPIXELS} megapixels`);
     }
@@ -50,7 +53,7 @@ async function loadSmall(uri: string): Promise<ImageRef> {
 export async function writeThumbnail(name: string, thumbName: string): Promise<void> {
     const file = fileNamed(name);
     const header = headerOf(file);
-    if (isAndroid) requireAndroidCanShow(header);
+    requirePhoneCanShow(header);
     const image = await loadSmall(file.uri);
     const held: { release(): void }[] = [image];
     try {

@@ -34,7 +34,7 @@ function countDecode(width, height) {
 function open(uri) {
     const bytes = Buffer.from(disk.read(uri));
     const tags = require('exifreader').load(bytes);
-    const format = tags.FileType.value;
+    const format = bytes.subarray(8, 32).includes('avif') ? 'avif' : tags.FileType.value;
     if (isAndroid && format === 'tiff') throw new Error('Failed to load resource');
     const heifSize = bytes.lastIndexOf('ispe');
     const stored =
@@ -54,8 +54,10 @@ async function loadAsync({ uri }, { maxWidth = Infinity, maxHeight = Infinity } 
     const scale = Math.min(1, maxWidth / source.width, maxHeight / source.height);
     const [width, height] = [source.width, source.height].map((side) => Math.round(side * scale));
     // ImageIO decodes to the size asked for. Glide halves while that leaves enough, then scales.
-    const step = source.format === 'avif' ? 1 : 2 ** Math.floor(Math.log2(1 / scale));
+    const step = 2 ** Math.floor(Math.log2(1 / scale));
     if (isAndroid) countDecode(Math.ceil(source.width / step), Math.ceil(source.height / step));
+    // Both hand an AVIF to libavif, which has no smaller size to decode to.
+    if (source.format === 'avif') countDecode(source.width, source.height);
     countDecode(width, height);
 
     const cache = () => disk.write(DISK_CACHE + ++serial, source.bytes);

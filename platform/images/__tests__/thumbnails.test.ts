@@ -78,10 +78,31 @@ test.each([
     expect(onDisk()).toEqual(['a', 'a.thumb']);
 });
 
-test.each([
-    [tiff(), 'is a TIFF image, which this phone cannot show'],
-    [heif(4000, 4001, 'avif'), 'is an AVIF image of over 16 megapixels, which this phone cannot'],
-])('a format that Android alone cannot show is refused by name (%#)', async (bytes, refusal) => {
-    const outcome = await thumbnailOf(bytes).then(() => 'added', String);
+test('a TIFF, which Android alone cannot show, is refused by name', async () => {
+    const outcome = await thumbnailOf(tiff()).then(() => 'added', String);
+    const refusal = 'is a TIFF image, which this phone cannot show';
     expect(outcome).toContain(Platform.OS === 'android' ? refusal : 'added');
+});
+
+describe.each([
+    ['its main brand', 'avif\0\0\0\0mif1'],
+    ['a later brand', 'mif1\0\0\0\0avif'],
+])('an AVIF, known by %s, can only be decoded whole', (_, brands) => {
+    function avif(width, height) {
+        const bytes = heif(width, height);
+        bytes.set(Buffer.from(brands), 8);
+        return bytes;
+    }
+
+    test("so the largest still fits Android's 100 MiB for a bitmap, at 8 bytes a pixel", async () => {
+        expect(await thumbnailOf(avif(4000, 3250))).toMatchObject({ height: 420 });
+        expect(manipulator.mostPixels).toBe(13e6);
+    });
+
+    test('so a larger one is refused undecoded', async () => {
+        await expect(thumbnailOf(avif(4000, 3251))).rejects.toThrow(
+            'is an AVIF image of over 13 megapixels, which this phone cannot show'
+        );
+        expect(manipulator.mostPixels).toBe(0);
+    });
 });
