@@ -1,5 +1,6 @@
 import { Directory, File, Paths } from 'expo-file-system';
 import { ShareIntentModule } from 'expo-share-intent';
+import { AppState, type AppStateStatus } from 'react-native';
 import type { Shares } from '@/core/ports/shares';
 import { fileNamed } from '../files/folder';
 import { collectFrom, LIFETIME_FILE, SHARE_FOLDER, type ShareFolder } from './share-folder';
@@ -33,7 +34,18 @@ export const shares: Shares = {
         }
         return deliveries;
     },
-    onArrival: () => () => {},
+    // The screenshot editor shares from above the app, so no return to the foreground follows.
+    onArrival(notify) {
+        let whenCovered: string[] | null = null;
+        async function look(state: AppStateStatus): Promise<void> {
+            const before = whenCovered;
+            const names = shareFolder().list();
+            whenCovered = state === 'inactive' ? names : null;
+            if (state === 'active' && before && names.some((it) => !before.includes(it))) notify();
+        }
+        const watch = AppState.addEventListener('change', (to) => look(to).catch(console.warn));
+        return () => watch.remove();
+    },
     async publishLifetime(minutes) {
         new File(appGroup(), LIFETIME_FILE).write(String(minutes));
     },

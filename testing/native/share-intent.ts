@@ -66,8 +66,8 @@ export const shareSheet = {
             path: disk.write(`${SHARE_FOLDER}${Date.now()}.COPY-${++serial}`, bytes),
         }));
     },
-    /** Swiping the app away on Android ends its right to read what was shared. */
-    removeTask: () => granted.clear(),
+    /** A force stop or a reboot on Android ends the app's right to read what was shared. */
+    endGrants: () => granted.clear(),
     reset() {
         new FileSystem.FileSystemDirectory('file:///group/').create({
             intermediates: true,

@@ -2,12 +2,14 @@ import { screen } from '@testing-library/react-native';
 import { MAX_IMAGE_BYTES } from '@/core/rules/limits';
 import { DAY, HOUR, MINUTE, SECOND } from '@/core/rules/units';
 import { screenInView } from '@/stores/navigation';
+import { setAppState } from '@/testing/native/app-state';
 import { location } from '@/testing/native/location';
 import { blockSharedThread } from '@/testing/native/module';
 import { SHARE_FOLDER, shareSheet } from '@/testing/native/share-intent';
 import { disk } from '@/testing/native/storage';
 import {
     comeBack,
+    happen,
     install,
     isIos,
     launch,
@@ -153,6 +155,19 @@ if (isIos) {
         expect([stored(), report(), disk.all()]).toEqual([[], null, before]);
     });
 
+    test('a screenshot that is shared from above the open app arrives at once', async () => {
+        const coverFor = async (meanwhile) => {
+            await happen(() => setAppState('inactive'));
+            meanwhile();
+            await comeBack();
+        };
+        await install();
+        await coverFor(() => {});
+        expect(screenInView()).toBe('Capture');
+        await coverFor(() => shareSheet.share([image(1)]));
+        expect([tiles().length, leftInGroup()]).toEqual([1, []]);
+    });
+
     test('a share waits through a full disk', async () => {
         await install();
         disk.full = true;
@@ -224,7 +239,7 @@ if (isIos) {
         await install();
         await share(image(1), image(2, 'stalled'), image(3), image(4), image(5));
         await quit();
-        shareSheet.removeTask();
+        shareSheet.endGrants();
         await launch();
         expect(report()).toHaveTextContent(
             /^Added 1.*4 shared images are missing.*“2.gif”.*“5.gif”/

@@ -63,13 +63,13 @@ async function killAtEveryPoint({ afterKill, lastPoint = Number.POSITIVE_INFINIT
 beforeEach(() => jest.useFakeTimers({ doNotFake: ['nextTick', 'queueMicrotask'] }));
 
 test('a kill at any point leaves each of 20 images added once, or reported missing', async () => {
-    const losses = await killAtEveryPoint({ afterKill: shareSheet.removeTask });
+    const losses = await killAtEveryPoint({ afterKill: shareSheet.endGrants });
     expect(losses.length).toBeGreaterThan(5 * TAGS.length);
     expect(new Set(losses)).toEqual(new Set(Platform.OS === 'ios' ? [0] : [...TAGS, 20]));
 }, 300_000);
 
 if (Platform.OS === 'android') {
-    test('none is missing if Android kept the task, and with it the right to read', async () => {
+    test('none is missing after a kill that leaves the right to read', async () => {
         expect(await killAtEveryPoint({ lastPoint: 8 })).toEqual(Array(8).fill(0));
     });
 }
