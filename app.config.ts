@@ -103,8 +103,8 @@ const config: ExpoConfig = {
             {
                 iosActivationRules: HOLDS_AN_IMAGE,
                 iosAppGroupIdentifier: appGroup,
-                androidIntentFilters: ['image/*'],
-                androidMultiIntentFilters: ['image/*'],
+                // There the local module's ShareActivity takes shares.
+                disableAndroid: true,
             },
         ],
         [

@@ -1,6 +1,6 @@
 import { CodeGenerator, type ConfigPlugin, withMainActivity } from 'expo/config-plugins';
 
-/** Keeps a restored Android task from delivering its share again. Throws if it finds no place. */
+/** Keeps a restored Android task from following its link again. Throws if it finds no place. */
 const withNoReplayedIntent: ConfigPlugin = (config) =>
     withMainActivity(config, (mod) => {
         mod.modResults.contents = CodeGenerator.mergeContents({

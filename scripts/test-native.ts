@@ -2,10 +2,10 @@ import { checkAndroid } from './native/android';
 import { checkBundles } from './native/bundles';
 import { checkIos } from './native/ios';
 import { prebuild } from './native/project';
-import { checkShares } from './native/shares';
+import { checkShareExtension } from './native/share-extension';
 
 const scratch = prebuild('all');
 checkIos(scratch);
 checkAndroid(scratch);
-checkShares(scratch);
+checkShareExtension(scratch);
 checkBundles(scratch);

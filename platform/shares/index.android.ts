@@ -65,7 +65,7 @@ export const shares: Shares = {
             if (fresh.length > 0) notify();
         }
         look();
-        // Android resumes an activity after handing it an intent, even one that was in front.
+        // Each share starts the app's activity, which Android then resumes even if it was in front.
         const watch = AppState.addEventListener('change', (state) => state === 'active' && look());
         return () => watch.remove();
     },

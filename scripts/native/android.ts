@@ -67,6 +67,19 @@ async function permissionsOf(project: string) {
         .map(({ $ }) => ({ name: $['android:name'], removed: $['tools:node'] === 'remove' }));
 }
 
+/** A project's one activity, with the last word of each name in its intent filters. */
+async function activityOf(project: string) {
+    const { manifest } = await readManifest(project);
+    const [activity, ...others] = manifest.application?.[0]?.activity ?? [];
+    assert.ok(activity && others.length === 0);
+    const filters = activity['intent-filter']?.map(({ action = [], category = [], data = [] }) =>
+        [...action, ...category, ...data]
+            .flatMap(({ $ }) => Object.values($))
+            .map((name) => name?.split('.').at(-1))
+    );
+    return { attributes: activity.$, filters };
+}
+
 export function checkAndroid(scratch: string): void {
     const app = join(scratch, 'android/app');
     const properties = read(scratch, 'android/gradle.properties');
@@ -126,27 +139,37 @@ export function checkAndroid(scratch: string): void {
             assert.match(properties, /^android\.minSdkVersion=26$/m);
         });
 
-        it('opens for its links and for shared images, and for nothing else', async () => {
-            const filters = (await application()).activity?.[0]?.['intent-filter'] ?? [];
-            assert.deepEqual(
-                filters.map(({ action, data }) => [
-                    action?.[0]?.$['android:name'],
-                    ...(data ?? []).flatMap(({ $ }) => Object.values($)),
-                ]),
-                [
-                    ['android.intent.action.MAIN'],
-                    ['android.intent.action.VIEW', 'scraps'],
-                    ['android.intent.action.SEND', 'image/*'],
-                    ['android.intent.action.SEND_MULTIPLE', 'image/*'],
-                ]
-            );
+        it('has one copy of its screens, which opens only for the launcher and links', async () => {
+            const { attributes, filters } = await activityOf(app);
+            assert.equal(attributes['android:launchMode'], 'singleTask');
+            assert.deepEqual(filters, [
+                ['MAIN', 'LAUNCHER'],
+                ['VIEW', 'DEFAULT', 'BROWSABLE', 'scraps'],
+            ]);
+        });
+
+        it("takes shared images in an activity that stays out of the app's task", async () => {
+            const { attributes, filters } = await activityOf(LOCAL_MODULE);
+            const source = attributes['android:name'].replaceAll('.', '/');
+            assert.ok(existsSync(join(LOCAL_MODULE, `src/main/java/${source}.kt`)));
+            assert.equal(attributes['android:exported'], 'true');
+            assert.equal(attributes['android:taskAffinity'], '');
+            assert.deepEqual(filters, [['SEND', 'SEND_MULTIPLE', 'DEFAULT', 'image/*']]);
+        });
+
+        it("drops a restored task's link", () => {
+            const folder = SETTINGS.SCRAPS_BUNDLE_ID.replaceAll('.', '/');
+            const activity = read(app, 'src/main/java', folder, 'MainActivity.kt');
+            assert.match(activity, /dropReplayedIntent[\s\S]*super\.onCreate/);
         });
 
         it('links the local module, with the project and the icon that it uses', () => {
             const local = projects.find(({ name }) => name === 'scraps-native');
-            assert.equal(local?.modules[0]?.classifier, 'expo.modules.scraps.ScrapsNativeModule');
-            assert.deepEqual(local.packages, ['expo.modules.scraps.ScrapsNativePackage']);
-            assert.ok(projects.some(({ name }) => name === 'expo-share-intent'));
+            assert.deepEqual(
+                local?.modules.map(({ classifier }) => classifier),
+                ['expo.modules.scraps.ScrapsNativeModule', 'expo.modules.scraps.SharesModule']
+            );
+            assert.deepEqual(local?.packages, ['expo.modules.scraps.ScrapsNativePackage']);
             assert.ok(existsSync(join(app, 'src/main/res/drawable-xxhdpi/notification_icon.png')));
         });
 
