@@ -24,8 +24,8 @@ let serial = 0;
 function throughExtension(items: SharedItem[], stopAfter?: number) {
     const sent = items.filter(({ bytes }) => bytes);
     if (sent.length === 0 || sent.length > 20) return;
-    const published = disk.all().includes(LIFETIME_FILE) && disk.read(LIFETIME_FILE);
-    const minutes = published ? Number(String.fromCharCode(...published)) : 1440;
+    const published = new FileSystem.FileSystemFile(LIFETIME_FILE);
+    const minutes = published.exists ? Number(published.textSync()) : 1440;
     const id = `00000000-0000-4000-8000-${String(++serial).padStart(12, '0')}`;
     const receivedAt = Date.now();
     const images = sent.map(({ name }, index) => ({ name, file: `${id}.${index}` }));

@@ -53,8 +53,7 @@ async function killAtEveryPoint({ afterKill, lastPoint = Number.POSITIVE_INFINIT
         const missing = [...said.matchAll(/“Item (\d+)”/g)].map(([, number]) => number - 1);
         expect([killAt, [...added, ...missing].sort((a, b) => a - b)]).toEqual([killAt, TAGS]);
         if (said) expect(said).toMatch(new RegExp(`^${missing.length} shared image.* missing`));
-        const others = disk.all().filter((uri) => !uri.endsWith('lifetime-minutes'));
-        expect(others).toHaveLength(3 * added.length);
+        expect(disk.all()).toHaveLength(3 * added.length);
         losses.push(missing.length);
     }
     return losses;
