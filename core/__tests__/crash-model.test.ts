@@ -67,3 +67,11 @@ test('a failed Extend does not lengthen a photo that was adopted and not yet rec
         expect((await runSequence([...adopted, extend])).faults).toBe(2);
     }
 });
+
+test.each(FAULTS)(
+    'the switch brings a countdown back, though a fault "%s" struck as it was turned off',
+    async (kind) => {
+        const sequence = (fault) => [step('capture'), step('toggle', 1, fault), step('toggle', 0)];
+        expect(await atEveryEffect(kind, sequence)).toBeGreaterThan(1);
+    }
+);

@@ -30,7 +30,7 @@ export async function recordProgress(ctx: Context, now: number): Promise<void> {
         const reminder = standingReminder(entry);
         if (!reminder || !isLive(entry.scrap, now)) continue;
         const state = stateAt(reminder, now);
-        const over = state === 'done' || !settings.liveCountdownEnabled;
+        const over = state === 'done';
         if (state === reminder.state && !(over && reminder.liveActivityId !== null)) continue;
         const change = over ? { state, ...NO_COUNTDOWN } : { state };
         await ctx.attempt(ctx.ledger.commit([withReminderFields(entry, change)]));
