@@ -1,4 +1,9 @@
-import { ToastPosition, Toasts, toast } from '@backpackapp-io/react-native-toast';
+import {
+    type ToastOptions,
+    ToastPosition,
+    Toasts,
+    toast,
+} from '@backpackapp-io/react-native-toast';
 import { AccessibilityInfo, Platform, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { AccessRefusal, causeOf, Expired } from '@/core/errors';
@@ -15,23 +20,27 @@ export interface Toast extends ToastContent {
     onRead?(): void;
 }
 
-/** A toast replaces the last of its kind, so no message can take an Undo away. */
-type Kind = 'message' | 'undo';
+/** A toast replaces the last in its slot. Each Undo has its own, so nothing can take it away. */
+type Slot = 'message' | `undo-${number}`;
 
 /** The library's id for each toast on show. */
-const shown = new Map<Kind, string>();
+const shown = new Map<Slot, string>();
 let serial = 0;
 
-function hide(kind: Kind): void {
-    const id = shown.get(kind);
-    shown.delete(kind);
-    if (id) toast.remove(id);
+/** The outlet stops listening while React runs effects, so it would miss a call from one. */
+const afterEffects = (call: () => void) => queueMicrotask(call);
+
+function hide(slot: Slot): void {
+    const id = shown.get(slot);
+    shown.delete(slot);
+    if (id) afterEffects(() => toast.remove(id));
 }
 
-function show(kind: Kind, content: Toast, duration: number): void {
-    const key = serial++;
+function show(slot: Slot, content: Toast, duration: number): void {
+    const key = String(serial++);
+    const id = shown.get(slot) ?? key;
     function dismiss(): void {
-        hide(kind);
+        hide(slot);
         content.onRead?.();
     }
     function onPress(): void {
@@ -39,16 +48,17 @@ function show(kind: Kind, content: Toast, duration: number): void {
         dismiss();
         content.action?.run();
     }
-    const id = toast(content.text, {
-        id: shown.get(kind),
+    const options: ToastOptions = {
+        id,
         duration,
         customToast: ({ width }) => (
             <ToastCard key={key} content={content} width={width} onPress={onPress} />
         ),
         // The library would leave it for another second, unseen but still taking taps.
-        onHide: () => shown.get(kind) === id && dismiss(),
-    });
-    shown.set(kind, id);
+        onHide: () => shown.get(slot) === id && dismiss(),
+    };
+    shown.set(slot, id);
+    afterEffects(() => toast(content.text, options));
     AccessibilityInfo.announceForAccessibility(
         [content.text, content.detail, content.action?.label].filter(Boolean).join('. ')
     );
@@ -65,11 +75,11 @@ export const hideToast = () => hide('message');
 export function showUndoToast(content: ToastContent, until: number, run: () => void): void {
     const action = { label: 'Undo', run };
     hideToast();
-    show('undo', { ...content, action, testID: 'undo' }, Math.max(1, until - Date.now()));
+    show(`undo-${serial}`, { ...content, action, testID: 'undo' }, Math.max(1, until - Date.now()));
 }
 
 useInForeground.subscribe((inForeground) => {
-    if (!inForeground) hide('undo');
+    for (const slot of shown.keys()) if (!inForeground && slot !== 'message') hide(slot);
 });
 
 /** Says what failed, and why. */

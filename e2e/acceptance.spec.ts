@@ -91,7 +91,7 @@ test.describe(() => {
         await app.install();
         await app.shoot();
         await app.tap('capture-toast');
-        await expect(app.part('location-card')).toHaveText('Location not recorded');
+        await expect(app.part('location-card')).toHaveText(/^Location not recordedLocation is off/);
     });
 });
 

@@ -33,7 +33,9 @@ export const screenInView = () =>
     navigationRef.isReady() ? navigationRef.getCurrentRoute()?.name : undefined;
 
 const onNavigation = (listener: () => void) => navigationRef.addListener('state', listener);
-const isDarkScreen = () => screenInView() === 'Capture' || screenInView() === 'Detail';
+
+export const useOnScreen = (...names: (TabName | 'Detail')[]) =>
+    useSyncExternalStore(onNavigation, () => names.some((name) => name === screenInView()));
 
 /** Whether the screen in view is black in both colour schemes. */
-export const useOnDarkScreen = () => useSyncExternalStore(onNavigation, isDarkScreen);
+export const useOnDarkScreen = () => useOnScreen('Capture', 'Detail');

@@ -15,12 +15,13 @@ export async function openStockedGrid(count) {
     return entries;
 }
 
-/** The file names of the images that are drawn inside what has this test id. */
-export const picturesShown = (testID = 'scraps-grid') =>
-    screen
-        .getByTestId(testID)
+/** The file names of the images that are drawn inside an element. */
+export const picturesIn = (element) =>
+    element
         .queryAll(({ props }) => props.source?.[0]?.uri)
         .map(({ props }) => props.source[0].uri.split('/').pop());
+
+export const picturesShown = (testID = 'scraps-grid') => picturesIn(screen.getByTestId(testID));
 
 /** Sets the clock to a minute before `at`, and lets that minute pass. */
 export async function skipTo(at) {

@@ -1,5 +1,6 @@
 import { fireEvent, screen, within } from '@testing-library/react-native';
 import { NativeModules } from 'react-native';
+import { getAnimatedStyle } from 'react-native-reanimated';
 import { HOUR, MINUTE } from '@/core/rules/units';
 import { location } from '@/testing/native/location';
 import { shareSheet } from '@/testing/native/share-intent';
@@ -144,7 +145,9 @@ test('8. Offline address', async () => {
     await install();
     await shootInRome();
     const card = within(screen.getByTestId('location-card'));
-    expect(card.getByText('41.853000, 12.488833')).toBeVisible();
+    const [inPlaceOfAddress, onMap] = card.getAllByText('41.853000, 12.488833');
+    expect(inPlaceOfAddress).toBeVisible();
+    expect(screen.getByTestId('map-box')).toContainElement(onMap);
     location.online = true;
     await tap('Retry');
     expect(card.getByText('Via Ostiense 106, Rome, Lazio')).toBeVisible();
@@ -157,16 +160,21 @@ test('9. No location permission', async () => {
     await shoot();
     await tap('capture-toast');
     expect(stored()).toHaveLength(1);
-    expect(screen.getByTestId('location-card')).toHaveTextContent('Location not recorded');
+    const card = within(screen.getByTestId('location-card'));
+    expect(card.getByText('Location not recorded')).toBeVisible();
 });
 
 test('10. Share import', async () => {
     await install();
     const screenshots = [1, 2].map((tag) => ({ name: 'Screenshot.png', bytes: gif(tag) }));
     await leaveAndReturn(() => shareSheet.share(screenshots));
-    expect(screen.getByText('Added 2 – expires in 24h')).toBeVisible();
-    expect(tiles()).toHaveLength(2);
     const expiresAt = new Date(Date.now() + 24 * HOUR).toISOString();
+    await pass(200);
+    // `toBeVisible` reads only the first frame of a fade.
+    const toast = screen.getByTestId('toast-pressable');
+    expect(toast).toContainElement(screen.getByText('Added 2 – expires in 24h'));
+    expect(getAnimatedStyle(toast).opacity).toBe(1);
+    expect(tiles()).toHaveLength(2);
     const scraps = stored().map(({ scrap }) => scrap);
     expect(scraps).toMatchObject(Array(2).fill({ source: 'share', expiresAt }));
     const kept = scraps.map(({ filePath }) =>

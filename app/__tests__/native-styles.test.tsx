@@ -29,7 +29,7 @@ async function visit(target) {
 test('the classes on each screen become native styles, in the colours of their scope', async () => {
     await install(60);
     expect(screen.getByTestId('shutter')).toHaveStyle({ width: 80, height: 80, padding: 4 });
-    expect(screen.getByText('Flash off')).toHaveStyle({ color: palettes.dark.ink, fontSize: 12 });
+    expect(screen.getByText('Keep 1h')).toHaveStyle({ color: palettes.dark.ink, fontSize: 12 });
     await visit('shutter');
     await pass(1000);
     await visit('tab-settings');
@@ -46,11 +46,13 @@ test('the classes on each screen become native styles, in the colours of their s
     await visit('scrap-tile');
     expect(screen.getByTestId('detail-time-left')).toHaveStyle({
         color: palettes.dark.danger,
-        fontSize: 24,
-        lineHeight: 30,
+        fontSize: 15,
+        lineHeight: 20,
         fontVariant: ['tabular-nums'],
     });
-    expect(screen.getByTestId('location-card')).toHaveStyle({
-        backgroundColor: palettes.dark.card,
-    });
+    await visit('detail-delete');
+    expect(screen.getByLabelText('Cancel')).toHaveStyle({ backgroundColor: palettes.dark.fill });
+    for (const id of ['Cancel', 'detail-back', 'scraps-select', 'selection-all']) await visit(id);
+    await visit('selection-keep');
+    expect(screen.getByTestId('keep-7')).toHaveStyle({ backgroundColor: palettes.light.fill });
 });

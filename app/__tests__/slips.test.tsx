@@ -21,7 +21,7 @@ import {
     waitingAlerts,
     withFreshPhone,
 } from '@/testing/phone';
-import { picturesShown, skipTo } from '@/testing/stocked-grid';
+import { picturesIn, picturesShown, skipTo } from '@/testing/stocked-grid';
 
 withFreshPhone();
 
@@ -90,6 +90,21 @@ describe('Undo', () => {
         await tap('remind-custom');
         await tap('undo');
         expect(stored().map(({ scrap }) => scrap.state)).toEqual(['active', 'active']);
+    });
+
+    test('of one delete outlasts the next, and each shows its photo', async () => {
+        for (const id of ['tab-capture', 'shutter', 'tab-scraps']) await tap(id);
+        await pass(SECOND);
+        await deleteFromGrid();
+        const first = stored().find(({ scrap }) => scrap.state === 'deleted').scrap;
+        await passInSteps(2 * SECOND, SECOND);
+        await deleteFromGrid();
+        await passInSteps(SECOND);
+        const offers = screen.getAllByTestId('undo');
+        expect(offers).toHaveLength(2);
+        await fireEvent.press(offers.find((offer) => picturesIn(offer)[0] === first.thumbPath));
+        await passInSteps(6 * SECOND, SECOND);
+        expect(stored().map(({ scrap }) => scrap)).toEqual([{ ...first, state: 'active' }]);
     });
 
     test('is not offered when a full disk made the delete final', async () => {

@@ -1,11 +1,11 @@
-import { useNavigationState } from '@react-navigation/native';
 import { useCallback, useMemo, useSyncExternalStore } from 'react';
 import { useShallow } from 'zustand/react/shallow';
+import { useBatchRunning } from '@/commands/batch';
 import { isLive, newestFirst } from '@/core/rules/lifetime';
-import { useBatchRunning } from '@/stores/batch';
 import { useClock } from '@/stores/clock';
 import { core } from '@/stores/core';
 import { fromEntries } from '@/stores/from-entries';
+import { useOnScreen } from '@/stores/navigation';
 
 const selectActive = fromEntries((entries) =>
     [...entries].filter(({ scrap }) => scrap.state === 'active')
@@ -15,9 +15,9 @@ const ignoreChanges = () => () => {};
 
 /** Behind another tab the grid lets changes pass, so that it costs a shot nothing. */
 function useActiveEntries() {
-    // Unlike the focus, this holds under Detail, where a swipe back uncovers the grid.
-    const tabChosen = useNavigationState(({ routes, index }) => routes[index]?.name === 'Scraps');
-    const follows = !useBatchRunning() && tabChosen;
+    // A swipe back uncovers the grid while Detail is still the screen in view.
+    const inSight = useOnScreen('Scraps', 'Detail');
+    const follows = !useBatchRunning() && inSight;
     const select = useShallow(selectActive);
     const { subscribe, getState } = core().state;
     return useSyncExternalStore(follows ? subscribe : ignoreChanges, () => select(getState()));

@@ -1,11 +1,12 @@
 import { momentText } from '@/components/moments';
+import { Thumbnail } from '@/components/thumbnail';
 import { showFailure, showToast, showUndoToast, type Toast } from '@/components/toast';
 import type { Outcome } from '@/core/actions/batch';
 import type { Scrap } from '@/core/records/schema';
 import { isAtAgeLimit, isPastAgeLimit } from '@/core/rules/age-limit';
 import { MAX_AGE_DAYS } from '@/core/rules/lifetime';
-import { asOneChange } from '@/stores/batch';
 import { core } from '@/stores/core';
+import { asOneChange } from './batch';
 import { photoCount, sentences, summaryOf } from './outcome';
 
 export const PAST_THE_LIMIT = `A reminder has already kept it past the ${MAX_AGE_DAYS}-day limit.`;
@@ -100,7 +101,8 @@ export function deleteScraps(ids: readonly string[]): void {
     asOneChange(core().deleteScraps(ids)).then((outcome) => {
         const summary = summaryOf(outcome, 'deleted', counted('Deleted', ids, outcome));
         const deleted = outcome.done.map(({ scrap }) => scrap.id);
+        const picture = deleted[0] && <Thumbnail id={deleted[0]} className="h-9 w-9 rounded-lg" />;
         if (outcome.undoUntil === null) showToast(summary);
-        else showUndoToast(summary, outcome.undoUntil, () => undoDelete(deleted));
+        else showUndoToast({ ...summary, picture }, outcome.undoUntil, () => undoDelete(deleted));
     }, showFailure('Not deleted'));
 }
