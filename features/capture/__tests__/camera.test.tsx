@@ -1,4 +1,4 @@
-import { fireEvent, screen } from '@testing-library/react-native';
+import { fireEvent, screen, within } from '@testing-library/react-native';
 import { Linking } from 'react-native';
 import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
 import { setAppState } from '@/testing/native/app-state';
@@ -90,13 +90,15 @@ describe('its life', () => {
     }
 
     test.each([
-        ['never answers', neverAnswer, /camera stopped. It did not answer/],
-        ['stops during a shot', stopDuringAShot, /camera stopped. Camera session was reset/],
-        ['never starts', neverStart, /could not start. It did not answer/],
-        ['fails twice in a row', failTwice, /camera stopped. Failed to capture image/],
-    ])('one that %s offers Try again, and the next try works', async (_, spoil, text) => {
+        ['never answers', neverAnswer, 'stopped', 'It did not answer.'],
+        ['stops during a shot', stopDuringAShot, 'stopped', 'Camera session was reset'],
+        ['never starts', neverStart, 'could not start', 'It did not answer.'],
+        ['fails twice in a row', failTwice, 'stopped', 'Failed to capture image'],
+    ])('one that %s offers Try again, and the next try works', async (_, spoil, what, cause) => {
         await spoil();
-        expect(screen.getByTestId('camera-trouble')).toHaveTextContent(text);
+        const trouble = within(screen.getByTestId('camera-trouble'));
+        expect(trouble.getByText(`The camera ${what}.`)).toBeVisible();
+        expect(trouble.getByText(cause)).toBeVisible();
         Object.assign(camera, { hangs: false, starts: true, failure: null, shotMs: 0 });
         await tap('Try again');
         await shoot();

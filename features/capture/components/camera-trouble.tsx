@@ -1,23 +1,33 @@
 import CameraOff from 'lucide-react-native/icons/camera-off';
 import { TextButton } from '@/components/buttons';
+import { Label } from '@/components/label';
 import { Explainer } from '@/components/page';
 import { ReminderPill } from '@/features/reminders/components/reminder-pill';
 import { services } from '@/stores/services';
-import type { CameraStatus } from './viewfinder-props';
+import type { CameraFailure } from '../hooks/use-camera-status';
 
-const WHY =
-    'Scraps needs the camera to take photos. They stay on this device, out of your photo library.';
+const refusal = (settings: string): CameraFailure => ({
+    headline: 'Scraps needs the camera to take photos.',
+    detail: `Allow it in ${settings}. Photos stay on this device, out of your photo library.`,
+});
 
-export function CameraTrouble({ status, onRetry }: { status: CameraStatus; onRetry(): void }) {
-    const openSettings = status.is === 'denied' && services().device.openSettingsFor;
-    const text =
-        status.is === 'failed'
-            ? status.cause
-            : `${WHY}${openSettings ? '' : ' Allow it in this site’s settings.'}`;
+interface Props {
+    /** Null if the camera is not allowed. */
+    failure: CameraFailure | null;
+    onRetry(): void;
+}
+
+export function CameraTrouble({ failure, onRetry }: Props) {
+    const openSettings = !failure && services().device.openSettingsFor;
+    const { headline, detail } =
+        failure ?? refusal(openSettings ? 'Settings' : 'this site’s settings');
     return (
         <>
-            <ReminderPill className="m-3 self-center" />
-            <Explainer icon={CameraOff} text={text} testID="camera-trouble">
+            <ReminderPill className="m-3 self-start" />
+            <Explainer icon={CameraOff} text={headline} testID="camera-trouble">
+                <Label size="detail" tone="muted" className="-mt-3 text-center">
+                    {detail}
+                </Label>
                 <TextButton
                     kind="primary"
                     label={openSettings ? 'Open Settings' : 'Try again'}

@@ -12,7 +12,6 @@ import { PreviewHeader } from './preview-header';
 import { ShutterRow } from './shutter-row';
 import type { FlashProps } from './side-buttons';
 import { Viewfinder } from './viewfinder';
-import type { CameraStatus } from './viewfinder-props';
 import { createZoom, PinchArea, ZoomButton } from './zoom';
 
 interface Props extends FlashProps {
@@ -28,7 +27,7 @@ interface Props extends FlashProps {
 export function LiveCamera({ allowed, inUse, flash, onFlash, onShot, onRetry }: Props) {
     const [reported, report] = useCameraStatus();
     const [zoom] = useState(createZoom);
-    const status: CameraStatus = allowed === false ? { is: 'denied' } : reported;
+    const status: typeof reported = allowed === false ? { is: 'denied' } : reported;
     const troubled = status.is === 'denied' || status.is === 'failed';
     const aiming = inUse && !troubled;
 
@@ -36,7 +35,9 @@ export function LiveCamera({ allowed, inUse, flash, onFlash, onShot, onRetry }: 
     // Until the camera has answered, its permission prompt may be showing.
     useFirstRunSheet(inUse && status.is !== 'starting');
 
-    if (troubled) return <CameraTrouble status={status} onRetry={onRetry} />;
+    if (troubled) {
+        return <CameraTrouble failure={status.is === 'failed' ? status : null} onRetry={onRetry} />;
+    }
     return (
         <>
             <View className="flex-1 justify-end gap-2 overflow-hidden rounded-preview bg-card p-3">
@@ -44,8 +45,9 @@ export function LiveCamera({ allowed, inUse, flash, onFlash, onShot, onRetry }: 
                     {(by) => allowed && <Viewfinder flash={flash} zoom={by} onStatus={report} />}
                 </PinchArea>
                 <PreviewHeader flash={flash} onFlash={onFlash} />
+                {/* Under the flash. Above the chips it would lift each toast over the subject. */}
+                <ZoomButton zoom={zoom} className="absolute right-3 top-16" />
                 <ClearOfToasts pointerEvents="box-none" className="gap-2">
-                    <ZoomButton zoom={zoom} />
                     <LowSpaceWarning />
                     <RemindStrip />
                 </ClearOfToasts>

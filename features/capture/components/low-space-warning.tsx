@@ -20,7 +20,7 @@ export function LowSpaceWarning() {
     return (
         <Warning
             title="Storage is almost full"
-            hint={`Less than ${LOW_SPACE_BYTES / MEGABYTE} MB is free. New photos may not be saved.`}
+            hint={`Under ${LOW_SPACE_BYTES / MEGABYTE} MB left. Free some space.`}
         />
     );
 }

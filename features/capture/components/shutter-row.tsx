@@ -38,14 +38,17 @@ function Shutter({ onShoot }: Props) {
     );
 }
 
+/** Three equal columns, so that each control stands above a tab. */
 export function ShutterRow({ onShoot }: Props) {
     return (
-        <View className="flex-row items-center justify-around px-2 py-4">
-            <View className="w-20 items-center">
+        <View className="flex-row items-center py-4">
+            <View className="flex-1 items-center">
                 <LastShot />
             </View>
-            <Shutter onShoot={onShoot} />
-            <View className="w-20">
+            <View className="flex-1 items-center">
+                <Shutter onShoot={onShoot} />
+            </View>
+            <View className="flex-1">
                 <LifetimeButton />
             </View>
         </View>

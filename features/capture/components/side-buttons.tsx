@@ -46,7 +46,7 @@ export function FlashButton({ flash, onFlash }: FlashProps) {
             aria-checked={flash}
             onPress={() => onFlash(!flash)}
             className={cx(
-                'h-12 w-12 items-center justify-center rounded-full active:opacity-60',
+                'h-11 w-11 items-center justify-center rounded-full active:opacity-60',
                 flash ? 'bg-white' : 'bg-scrim'
             )}
         >

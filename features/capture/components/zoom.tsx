@@ -56,15 +56,15 @@ export function PinchArea(props: { zoom: Zoom; children(zoom: number): ReactNode
     );
 }
 
-/** Zooms with one hand. It shows no figure, since a phone does not tell its true magnification. */
-export function ZoomButton({ zoom }: { zoom: Zoom }) {
+/** Zooms with no pinch. It shows no figure, since a phone does not tell its true magnification. */
+export function ZoomButton({ zoom, className }: { zoom: Zoom; className: string }) {
     const zoomed = useStore(zoom, (current) => current > 1);
     return (
         <RoundButton
             testID="camera-zoom"
             label={zoomed ? 'Zoom out' : 'Zoom in'}
             icon={zoomed ? ZoomOut : ZoomIn}
-            className="self-end"
+            className={className}
             onPress={() => zoomTo(zoom, zoomed ? 1 : BY_BUTTON)}
         />
     );

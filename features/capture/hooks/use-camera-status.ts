@@ -11,6 +11,14 @@ export const NO_SPACE = 'No space left on device';
 
 const LARGEST_PHOTO = 20 * MEGABYTE;
 
+export interface CameraFailure {
+    headline: string;
+    detail: string;
+}
+
+/** A viewfinder's status, with a failure put into words for the user. */
+type ShownStatus = Exclude<CameraStatus, { is: 'failed' }> | ({ is: 'failed' } & CameraFailure);
+
 /** Android's camera calls a full disk an unknown error. */
 async function withTrueCause(error: unknown): Promise<never> {
     const full =
@@ -22,7 +30,7 @@ async function withTrueCause(error: unknown): Promise<never> {
  * Passes on what one viewfinder reports, and fails it when a picture never comes or two in a row
  * go wrong. Such a camera takes no more pictures until it is opened again.
  */
-function supervise(show: (status: CameraStatus) => void) {
+function supervise(show: (status: ShownStatus) => void) {
     let started = false;
     let failure: Refusal | null = null;
     let failedShots = 0;
@@ -54,11 +62,11 @@ function supervise(show: (status: CameraStatus) => void) {
             started = true;
             show({ is: 'ready', take: () => takeInTime(status.take) });
         } else if (status.is === 'failed') {
-            const cause = `The camera ${started ? 'stopped' : 'could not start'}. ${status.cause}`;
-            failure = new Refusal(cause);
+            const headline = `The camera ${started ? 'stopped' : 'could not start'}.`;
+            failure = new Refusal(`${headline} ${status.cause}`);
             // Android never answers for a view that has closed.
             abandonShot(failure);
-            show({ is: 'failed', cause });
+            show({ is: 'failed', headline, detail: status.cause });
         } else show(status);
     }
 
@@ -67,7 +75,7 @@ function supervise(show: (status: CameraStatus) => void) {
 
 /** The status of one opening of the camera, and the way for its viewfinder to report. */
 export function useCameraStatus() {
-    const [status, setStatus] = useState<CameraStatus>({ is: 'starting' });
+    const [status, setStatus] = useState<ShownStatus>({ is: 'starting' });
     const [report] = useState(() => supervise(setStatus));
     return [status, report] as const;
 }
