@@ -9,6 +9,7 @@ const isIos = Platform.OS === 'ios';
 
 /** The part of a shot that needs the session. The rest is processing. */
 const EXPOSURE_MS = 150;
+const PICTURE_BYTES = 4e6;
 
 const never = () => new Promise(() => {});
 
@@ -57,7 +58,7 @@ async function develop(view, flashMode) {
     if (camera.shotMs > EXPOSURE_MS) await delay(camera.shotMs - EXPOSURE_MS);
     // Android cancels the work with its view, and the promise with it.
     if (!view.open) return isIos ? Promise.reject(new Error('Camera unmounted')) : never();
-    if (disk.full) {
+    if (disk.full || disk.freeBytes < PICTURE_BYTES) {
         if (isIos) return { width: 3024, height: 4032 };
         throw new Error('An unknown I/O exception has occurred.');
     }

@@ -53,6 +53,8 @@ const SETTING_FILES = /\/document\/flags\/|\/group\/lifetime-minutes$/;
 export const disk = {
     /** Files, records and the camera each report it in their own way. `disk.write` still works. */
     full: false,
+    /** While it is not full. Only the camera's pictures are too large for a small figure. */
+    freeBytes: fileSystem.availableDiskSpace,
     /** The address of every file in the app's container, but for those that hold a setting. */
     all: () =>
         ['mock/document', 'mock/cache', 'mock/sender', 'group']
@@ -67,13 +69,14 @@ export const disk = {
     read: (uri) => new FileSystemFile(uri).bytesSync(),
     reset() {
         disk.full = false;
+        disk.freeBytes = fileSystem.availableDiskSpace;
         fileSystem.__resetMockFileSystem();
         fileSystem.appleSharedContainers.group = 'file:///group/';
     },
 };
 
 export const FileSystem = Object.defineProperty(nativeModule(fileSystem), 'availableDiskSpace', {
-    get: () => (disk.full ? 0 : fileSystem.availableDiskSpace),
+    get: () => (disk.full ? 0 : disk.freeBytes),
 });
 
 export const ExponentFileSystem = nativeModule({

@@ -1,7 +1,7 @@
 import { fireEvent, screen } from '@testing-library/react-native';
-import { Paths } from 'expo-file-system';
 import { camera } from '@/testing/native/camera';
 import { disk, keyValues } from '@/testing/native/storage';
+import { system } from '@/testing/native/system';
 import { install, pass, shoot, stored, tap, tiles, withFreshPhone } from '@/testing/phone';
 import { gif } from '@/testing/sample-images';
 
@@ -30,14 +30,25 @@ test('the flash toggle reaches the camera', async () => {
     expect(camera.shots).toEqual(['off', 'on']);
 });
 
+test.each([
+    [24, /ends 15:00/],
+    [12, /ends 3:00\sPM/],
+])("a reminder's end follows the phone's %i-hour switch", async (hours, end) => {
+    system.uses24hourClock = hours === 24;
+    jest.setSystemTime(new Date(2027, 2, 2, 13));
+    await install();
+    await shoot('remind-2h');
+    expect(screen.getByTestId('capture-toast')).toHaveTextContent(end);
+    expect(screen.getByTestId('reminder-pill')).toHaveTextContent(end);
+});
+
 test('under 100 MB free it warns', async () => {
-    const free = jest.spyOn(Paths, 'availableDiskSpace', 'get').mockReturnValue(100e6);
+    disk.freeBytes = 100e6;
     await install();
     expect(screen.queryByText('Storage is almost full')).toBeNull();
-    free.mockReturnValue(99e6);
+    disk.freeBytes = 99e6;
     await pass(10_000);
     expect(screen.getByText('Storage is almost full')).toBeVisible();
-    free.mockRestore();
 });
 
 test.each([
@@ -47,7 +58,8 @@ test.each([
         /could not be captured/,
     ],
     ['no room for the record', () => Object.assign(keyValues, { full: true }), /Storage is full/],
-    ['no room for the picture', () => Object.assign(disk, { full: true }), /Storage is full/],
+    ['no room for the picture', () => Object.assign(disk, { freeBytes: 1e6 }), /Storage is full/],
+    ['no room at all', () => Object.assign(disk, { full: true }), /Storage is full/],
 ])('%s names its cause, leaves nothing, and keeps the chosen reminder', async (_, spoil, cause) => {
     await install();
     await tap('remind-2h');

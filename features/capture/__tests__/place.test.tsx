@@ -67,10 +67,12 @@ describe('with location allowed', () => {
         expect(watching).toEqual([1, 0, 1, 0]);
     });
 
-    const walk = () => {
+    /** It starts once the first shot's search is over, so that search cannot see the new place. */
+    async function walk() {
+        await pass(5000);
         location.moveTo(THERE);
-        return pass(11_000);
-    };
+        await pass(6000);
+    }
     const withdraw = () => {
         // The watch starts before the app has learnt of it, and is refused.
         jest.spyOn(console, 'warn').mockReturnValueOnce().mockReturnValueOnce();
