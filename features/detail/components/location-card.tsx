@@ -41,7 +41,7 @@ function PassOnButtons({ place, address }: { place: Coordinates; address: string
 }
 
 function NoPlace({ scrap: { id, source } }: { scrap: Scrap }) {
-    const { openSettings } = services().device;
+    const { openSettingsFor } = services().device;
     const locating = useCoreState((state) => state.locating.includes(id));
     // A shared image never takes the phone's location, so the permission is not its cause.
     const off = useCoreState((state) => state.locationAccess === 'off' && source === 'camera');
@@ -56,11 +56,13 @@ function NoPlace({ scrap: { id, source } }: { scrap: Scrap }) {
                 </Label>
                 {off && (
                     <Label size="note" tone="muted">
-                        Location is off {openSettings ? 'for Scraps' : 'in this site’s settings'}
+                        Location is off {openSettingsFor ? 'for Scraps' : 'in this site’s settings'}
                     </Label>
                 )}
             </View>
-            {off && openSettings && <RowButton label="Settings" onPress={openSettings} />}
+            {off && openSettingsFor && (
+                <RowButton label="Settings" onPress={() => openSettingsFor('location')} />
+            )}
         </View>
     );
 }
