@@ -4,7 +4,7 @@ import { isLive, newestFirst } from '../rules/lifetime';
 import { neighboursOf } from '../rules/neighbours';
 import { badgeText, holdsFor, timeLeftStep, timeLeftText } from '../rules/time-left';
 import { DAY } from '../rules/units';
-import { fitted, largestBitmap, maxScaleOf, nextScale } from '../rules/zoom';
+import { fitted, fittedUnderBar, largestBitmap, maxScaleOf, nextScale } from '../rules/zoom';
 
 const check = (...args) => fc.assert(fc.property(...args), { seed: 15, numRuns: 300 });
 const between = (min, max) => fc.integer({ min, max });
@@ -57,8 +57,8 @@ test('double taps on a receipt fit its width, go closer, and show it whole', () 
 
 test('any image zooms to its own pixels, and double taps stay within the limit and end whole', () => {
     check(image, frame, (pixels, within) => {
-        const fit = fitted(pixels, within);
-        const limit = maxScaleOf(pixels, within) + 1e-9;
+        const { fit } = fittedUnderBar(pixels, within, 60);
+        const limit = maxScaleOf(pixels, fit, within) + 1e-9;
         expect(fit.width * limit).toBeGreaterThanOrEqual(pixels.width);
         expect(fit.height * limit).toBeGreaterThanOrEqual(pixels.height);
         const stops = [nextScale(1, fit, within)];
@@ -66,6 +66,16 @@ test('any image zooms to its own pixels, and double taps stay within the limit a
             stops.push(nextScale(stops.at(-1), fit, within));
         expect([2, 3]).toContain(stops.length);
         expect(Math.max(...stops)).toBeLessThanOrEqual(limit);
+    });
+});
+
+test('an image shows whole, and its top edge never runs through the controls', () => {
+    check(image, frame, (shape, within) => {
+        const { fit, marginTop, marginBottom } = fittedUnderBar(shape, within, 60);
+        const top = Math.round((within.height + marginTop - marginBottom - fit.height) / 2);
+        expect(top === 0 || top >= 60).toBe(true);
+        expect(top + fit.height).toBeLessThan(within.height + 1);
+        expect(fit.height).toBeGreaterThan(fitted(shape, within).height - 31);
     });
 });
 

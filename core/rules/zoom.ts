@@ -3,6 +3,11 @@ export interface Size {
     height: number;
 }
 
+export interface Point {
+    x: number;
+    y: number;
+}
+
 /** 64 MB as a bitmap. Android refuses to draw one of over 100 MB. */
 const MAX_DECODED_PIXELS = 4096 * 4096;
 
@@ -20,6 +25,18 @@ const scaled = ({ width, height }: Size, by: number): Size => ({
 export const fitted = (shape: Size, frame: Size) =>
     scaled(shape, Math.min(frame.width / shape.width, frame.height / shape.height));
 
+/**
+ * Fits an image into a frame whose top holds a bar of controls. It clears the bar if that costs it
+ * little, and otherwise starts at the very top, so that its edge never runs through the controls.
+ */
+export function fittedUnderBar(shape: Size, frame: Size, bar: number) {
+    const fit = fitted(shape, frame);
+    const spare = frame.height - fit.height;
+    if (spare < bar / 2) return { fit, marginTop: 0, marginBottom: spare };
+    const below = { width: frame.width, height: frame.height - bar };
+    return { fit: fitted(shape, below), marginTop: bar, marginBottom: 0 };
+}
+
 /** The largest bitmap of this shape that a phone can hold and draw, in pixels. */
 export function largestBitmap(shape: Size, maxSide: number): Size {
     const byArea = Math.sqrt(MAX_DECODED_PIXELS / (shape.width * shape.height));
@@ -27,8 +44,7 @@ export function largestBitmap(shape: Size, maxSide: number): Size {
 }
 
 /** Far enough to give each decoded pixel a point, and to reach every stop of a double tap. */
-export function maxScaleOf(pixels: Size, frame: Size): number {
-    const fit = fitted(pixels, frame);
+export function maxScaleOf(pixels: Size, fit: Size, frame: Size): number {
     const ownPixels = Math.max(pixels.width / fit.width, pixels.height / fit.height);
     return Math.max(LEAST_MAX_SCALE, ownPixels, (CLOSE_UP * frame.width) / fit.width);
 }

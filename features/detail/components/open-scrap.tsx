@@ -1,5 +1,6 @@
 import { useCallback, useRef, useState } from 'react';
 import { Keyboard, ScrollView, View } from 'react-native';
+import { useSharedValue } from 'react-native-reanimated';
 import { ClearOfToasts } from '@/components/clear-of-toasts';
 import type { Entry } from '@/core/records/schema';
 import { coordinatesOf } from '@/core/rules/place';
@@ -14,7 +15,7 @@ import { FullScreenControls } from './full-screen-controls';
 import { BELOW_THE_FOLD, LocationCard } from './location-card';
 import { PhotoPager } from './photo-pager';
 import { ScrapActions } from './scrap-actions';
-import { TopControls } from './top-controls';
+import { TopBackdrop, TopControls } from './top-controls';
 import type { ZoomHandle } from './zoomable-photo';
 
 /** The photo takes what the rows leave of the first screenful. The map hangs into the padding. */
@@ -33,6 +34,7 @@ export function OpenScrap({ entry, onTurn, onBack }: Props) {
     const lingered = useLingered(scrap.id);
     const typing = useKeyboardUp();
     const scroller = useRef<ScrollView>(null);
+    const scrolled = useSharedValue(0);
     const zoom = useRef<ZoomHandle>(null);
     const [fullScreen, setFullScreen] = useState(false);
     const [zoomedId, setZoomedId] = useState<string | null>(null);
@@ -70,6 +72,8 @@ export function OpenScrap({ entry, onTurn, onBack }: Props) {
                     indicatorStyle="white"
                     keyboardShouldPersistTaps="always"
                     contentContainerStyle={{ ...SCREENFUL, paddingBottom: belowTheFold }}
+                    scrollEventThrottle={16}
+                    onScroll={({ nativeEvent }) => scrolled.set(nativeEvent.contentOffset.y)}
                 >
                     <PhotoPager
                         scrap={scrap}
@@ -98,6 +102,7 @@ export function OpenScrap({ entry, onTurn, onBack }: Props) {
                         </ClearOfToasts>
                     )}
                 </ScrollView>
+                {withRows && <TopBackdrop scrolled={scrolled} />}
             </View>
             {withRows && <ScrapActions entry={entry} />}
             {fullScreen && <FullScreenControls onZoom={() => zoom.current?.step()} />}

@@ -1,13 +1,20 @@
-import { type RefObject, useState } from 'react';
+import { type RefObject, useRef, useState } from 'react';
 import { type LayoutChangeEvent, useWindowDimensions, View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 import type { Scrap } from '@/core/records/schema';
 import type { Neighbours } from '@/core/rules/neighbours';
+import { useBrowserPinch } from '../hooks/use-browser-pinch';
 import { useSlide } from '../hooks/use-slide';
 import { ZoomablePhoto, type ZoomHandle } from './zoomable-photo';
 
 const GAP = 16;
 const DOUBLE_TAP_MS = 250;
+const MOVES = [
+    ['up', 0, -1],
+    ['down', 0, 1],
+    ['left', -1, 0],
+    ['right', 1, 0],
+] as const;
 
 interface Props {
     scrap: Scrap;
@@ -39,6 +46,8 @@ export function PhotoPager({ scrap, neighbours, zoom, zoomed, onTurn, onTap, ...
         if (width !== frame.width || height !== frame.height) setFrame({ width, height });
     }
 
+    const view = useRef<View>(null);
+    const pinch = useBrowserPinch(view, (...step) => zoom.current?.pinch(...step));
     const doubleTap = Gesture.Tap()
         .withTestId('detail-double-tap')
         .runOnJS(true)
@@ -59,6 +68,11 @@ export function PhotoPager({ scrap, neighbours, zoom, zoomed, onTurn, onTap, ...
             run: onTap,
         },
         { name: 'zoom', label: 'Zoom', run: () => zoom.current?.step() },
+        ...(zoomed ? MOVES : []).map(([name, right, down]) => ({
+            name,
+            label: `Look ${name}`,
+            run: () => zoom.current?.move(right, down),
+        })),
         next && { name: 'next', label: 'Next photo', run: () => onTurn(next.id) },
         previous && { name: 'previous', label: 'Previous photo', run: () => onTurn(previous.id) },
     ].filter((action) => action !== null);
@@ -66,9 +80,14 @@ export function PhotoPager({ scrap, neighbours, zoom, zoomed, onTurn, onTap, ...
 
     return (
         <GestureDetector
-            gesture={Gesture.Race(slide.swipe.enabled(!zoomed), Gesture.Exclusive(doubleTap, tap))}
+            gesture={Gesture.Race(
+                pinch,
+                slide.swipe.enabled(!zoomed),
+                Gesture.Exclusive(doubleTap, tap)
+            )}
         >
             <View
+                ref={view}
                 testID="detail-pager"
                 role="img"
                 accessible

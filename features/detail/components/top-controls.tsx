@@ -6,10 +6,13 @@ import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import Maximize from 'lucide-react-native/icons/maximize-2';
 import Minimize from 'lucide-react-native/icons/minimize-2';
 import { View } from 'react-native';
+import Animated, { type SharedValue, useAnimatedStyle } from 'react-native-reanimated';
 import { RoundButton } from '@/components/buttons';
 import { Label } from '@/components/label';
 import type { Scrap } from '@/core/records/schema';
 import type { Neighbours } from '@/core/rules/neighbours';
+
+export const CONTROLS_HEIGHT = 60;
 
 /** A scrim would lose its shape where it lies half on the photo and half on black. */
 const SOLID = '!bg-card';
@@ -30,6 +33,20 @@ function TurnButton({ to, onTurn, ...button }: TurnProps) {
             className={cx(SOLID, !to && 'opacity-30')}
             onPress={() => to && onTurn(to.id)}
         />
+    );
+}
+
+const BAR = { position: 'absolute', top: 0, width: '100%', height: CONTROLS_HEIGHT } as const;
+
+/** Fades in behind the controls as the page scrolls, so that no text shows between them. */
+export function TopBackdrop({ scrolled }: { scrolled: SharedValue<number> }) {
+    const fade = useAnimatedStyle(() => ({
+        opacity: Math.max(0, Math.min(1, scrolled.get() / CONTROLS_HEIGHT)),
+    }));
+    return (
+        <Animated.View pointerEvents="none" style={[BAR, fade]}>
+            <View className="flex-1 bg-background" />
+        </Animated.View>
     );
 }
 

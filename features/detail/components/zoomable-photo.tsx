@@ -1,6 +1,7 @@
 import { type Ref, useEffect, useImperativeHandle, useRef, useState } from 'react';
 import { StyleSheet } from 'react-native';
 import Animated, {
+    clamp,
     useAnimatedReaction,
     useAnimatedStyle,
     useSharedValue,
@@ -9,18 +10,32 @@ import { scheduleOnRN } from 'react-native-worklets';
 import { ResumableZoom, type ResumableZoomRefType } from 'react-native-zoom-toolkit';
 import type { Scrap } from '@/core/records/schema';
 import { MINUTE } from '@/core/rules/units';
-import { fitted, maxScaleOf, nextScale, type Size } from '@/core/rules/zoom';
+import {
+    fitted,
+    fittedUnderBar,
+    maxScaleOf,
+    nextScale,
+    type Point,
+    type Size,
+} from '@/core/rules/zoom';
+import { LIBRARY_PINCHES } from '../hooks/use-browser-pinch';
 import type { Slide } from '../hooks/use-slide';
 import { FittedPhoto } from './fitted-photo';
+import { CONTROLS_HEIGHT } from './top-controls';
 
 const USUAL_SHAPE = { width: 3, height: 4 };
 /** Any scale above this counts as zoomed. */
 const WHOLE = 1.01;
-const CONTROLS_HEIGHT = 60;
+/** The share of the frame that one step of `move` covers. */
+const MOVE = 0.8;
 
 export interface ZoomHandle {
     /** Goes to the next stop, about this point, or else the middle or a long image's top. */
-    step(about?: { x: number; y: number }): void;
+    step(about?: Point): void;
+    /** Follows two fingers that have spread by this factor, and whose middle has moved. */
+    pinch(by: number, from: Point, to: Point): void;
+    /** Shows the part of a zoomed image that is this many steps to the right and down. */
+    move(right: number, down: number): void;
 }
 
 interface Props {
@@ -34,6 +49,12 @@ interface Props {
     onZoom(id: string, zoomed: boolean): void;
 }
 
+function layOut(shape: Size, frame: Size, fullScreen: boolean) {
+    if (!fullScreen) return fittedUnderBar(shape, frame, CONTROLS_HEIGHT);
+    // The margins let a zoomed image be dragged clear of the controls.
+    return { fit: fitted(shape, frame), marginTop: CONTROLS_HEIGHT, marginBottom: CONTROLS_HEIGHT };
+}
+
 /** One page of the pager. */
 export function ZoomablePhoto(props: Props) {
     const { ref, scrap, slot, slide, frame, fullScreen, zoomed, onZoom } = props;
@@ -45,10 +66,7 @@ export function ZoomablePhoto(props: Props) {
     // The shape is taken once, since each new size of the view is decoded anew.
     const [shape, setShape] = useState<Size | null>(null);
     const [pixels, setPixels] = useState(USUAL_SHAPE);
-    const fit = fitted(shape ?? USUAL_SHAPE, frame);
-    // The image clears the controls if there is room. In full screen it can be dragged clear of them.
-    const marginBottom = fullScreen ? CONTROLS_HEIGHT : 0;
-    const marginTop = marginBottom || Math.min(CONTROLS_HEIGHT, frame.height - fit.height);
+    const { fit, marginTop, marginBottom } = layOut(shape ?? USUAL_SHAPE, frame, fullScreen);
 
     // biome-ignore lint/correctness/useExhaustiveDependencies: the zoom's bounds depend on the frame
     useEffect(() => zoom.current?.reset(!open), [open, frame]);
@@ -60,22 +78,42 @@ export function ZoomablePhoto(props: Props) {
         }
     );
 
+    const maxScale = maxScaleOf(pixels, fit, frame);
+    const middle = { x: frame.width / 2, y: (frame.height + marginTop - marginBottom) / 2 };
+
+    /** Takes the part of the image that is at one point of the frame to another, at a new scale. */
+    function carry(
+        from: Point,
+        to: Point,
+        rescale: (scale: number) => number,
+        animate = true
+    ): void {
+        if (!zoom.current) return;
+        const now = zoom.current.getState();
+        const next = clamp(rescale(now.scale), 1, maxScale);
+        const along = (axis: keyof Point, shift: number) =>
+            to[axis] - middle[axis] - ((from[axis] - middle[axis] - shift) * next) / now.scale;
+        zoom.current.setTransformState(
+            {
+                scale: next,
+                translateX: along('x', now.translateX),
+                translateY: along('y', now.translateY),
+            },
+            animate
+        );
+    }
+
     useImperativeHandle(ref, () => ({
-        step(about) {
-            if (!zoom.current) return;
-            const from = zoom.current.getState();
-            const to = nextScale(from.scale, fit, frame);
-            if (to === 1) return zoom.current.reset();
-            const middle = { x: frame.width / 2, y: (frame.height + marginTop - marginBottom) / 2 };
-            const readFromTop = from.scale <= WHOLE && fit.height > 2 * fit.width;
-            const x = about ? about.x - middle.x : 0;
-            const y = about ? about.y - middle.y : readFromTop ? -frame.height : 0;
-            const by = to / from.scale;
-            zoom.current.setTransformState({
-                scale: to,
-                translateX: x - (x - from.translateX) * by,
-                translateY: y - (y - from.translateY) * by,
-            });
+        step(finger) {
+            const readFromTop = !zoomed && fit.height > 2 * fit.width;
+            const about = finger ?? (readFromTop ? { x: middle.x, y: -frame.height } : middle);
+            carry(about, about, (now) => nextScale(now, fit, frame));
+        },
+        pinch: (by, from, to) => carry(from, to, (now) => now * by, false),
+        move(right, down) {
+            const x = middle.x + right * MOVE * frame.width;
+            const y = middle.y + down * MOVE * frame.height;
+            carry({ x, y }, middle, (now) => now);
         },
     }));
 
@@ -93,7 +131,8 @@ export function ZoomablePhoto(props: Props) {
                 ref={zoom}
                 style={{ flex: 1, marginTop, marginBottom }}
                 extendGestures
-                maxScale={maxScaleOf(pixels, frame)}
+                maxScale={maxScale}
+                pinchEnabled={LIBRARY_PINCHES}
                 // Its own double tap goes straight to the limit, and its long press stops a drag.
                 tapsEnabled={false}
                 longPressDuration={MINUTE}
