@@ -15,7 +15,7 @@ export function RowButton({ label, primary, ...props }: ButtonProps) {
         <Pressable
             role="button"
             aria-label={label}
-            className="min-h-11 min-w-11 max-w-[50%] justify-center active:opacity-60"
+            className="min-h-11 min-w-11 max-w-full justify-center active:opacity-60"
             {...props}
         >
             <View className={cx('rounded-2xl px-3 py-2', primary ? 'bg-ink' : 'bg-fill')}>
@@ -40,7 +40,8 @@ interface RowProps {
     end?: ReactNode;
 }
 
-const BODY = 'min-h-[52px] flex-1 flex-row items-center gap-3 py-1.5';
+/** A button that large text has made too wide for the rest goes under the text. */
+const BODY = 'min-h-[52px] grow basis-[60%] flex-row items-center gap-3 py-1.5';
 
 /** One fact about the open photo. */
 export function FactRow({ icon, children, onPress, label, testID, end }: RowProps) {
@@ -51,7 +52,7 @@ export function FactRow({ icon, children, onPress, label, testID, end }: RowProp
         </>
     );
     return (
-        <View className="flex-row items-center gap-2 px-4">
+        <View className="flex-row flex-wrap items-center justify-end gap-x-2 px-4">
             {onPress ? (
                 <Pressable
                     testID={testID}

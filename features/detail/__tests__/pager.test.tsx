@@ -112,3 +112,22 @@ test('the actions are for the photo that was swiped to', async () => {
     const { entries } = core().state.getState();
     expect(scraps.map(({ id }) => entries.get(id).scrap.state)).toEqual(['active', 'deleted']);
 });
+
+test('accessibility actions move a zoomed photo, as far as its edges', async () => {
+    await open((await launchWith(1))[0]);
+    const offered = () =>
+        screen.getByTestId('detail-pager').props.accessibilityActions.map(({ name }) => name);
+    expect(offered()).toEqual(['activate', 'zoom']);
+    const measured = screen.getByTestId('detail-image').queryAll(({ props }) => props.onLayout);
+    for (const view of measured) await layOut(view);
+    await accessibilityAction('zoom');
+    expect(offered()).toEqual(['activate', 'zoom', 'up', 'down', 'left', 'right']);
+
+    const shifts = [];
+    for (const action of ['down', 'right', 'up', 'up', 'left']) {
+        await accessibilityAction(action);
+        const [{ translateX }, { translateY }] = getAnimatedStyle(measured[1].parent).transform;
+        shifts.push(`${Math.round(translateX)} ${Math.round(translateY)}`);
+    }
+    expect(shifts).toEqual(['0 -390', '-292 -390', '-292 26', '-292 390', '20 390']);
+});

@@ -19,8 +19,8 @@ export async function launchWith(count) {
     return entries.map(({ scrap }) => scrap);
 }
 
-export const layOut = (layout = FRAME) =>
-    fireEvent(screen.getByTestId('detail-pager'), 'layout', { nativeEvent: { layout } });
+export const layOut = (view = screen.getByTestId('detail-pager')) =>
+    fireEvent(view, 'layout', { nativeEvent: { layout: FRAME } });
 
 export async function open({ id }) {
     await happen(() => showScrap(id));

@@ -2,7 +2,7 @@ import Copy from 'lucide-react-native/icons/copy';
 import MapPinOff from 'lucide-react-native/icons/map-pin-off';
 import { View } from 'react-native';
 import { TextButton } from '@/components/buttons';
-import { RowButton } from '@/components/fact-row';
+import { FactRow, RowButton } from '@/components/fact-row';
 import { Glyph } from '@/components/glyph';
 import { Label } from '@/components/label';
 import { showFailure, showToast } from '@/components/toast';
@@ -46,11 +46,16 @@ function NoPlace({ scrap: { id, source } }: { scrap: Scrap }) {
     // A shared image never takes the phone's location, so the permission is not its cause.
     const off = useCoreState((state) => state.locationAccess === 'off' && source === 'camera');
     return (
-        <View testID="location-card" className="flex-row items-center gap-3 px-4 pb-3 pt-1">
-            <View className="w-6 items-center">
-                <Glyph icon={MapPinOff} size={16} tone="muted" />
-            </View>
-            <View className="flex-1">
+        <View testID="location-card">
+            <FactRow
+                icon={<Glyph icon={MapPinOff} size={18} tone="muted" />}
+                end={
+                    off &&
+                    openSettingsFor && (
+                        <RowButton label="Settings" onPress={() => openSettingsFor('location')} />
+                    )
+                }
+            >
                 <Label size="note" tone="muted">
                     {locating ? 'Finding the location…' : 'Location not recorded'}
                 </Label>
@@ -59,10 +64,7 @@ function NoPlace({ scrap: { id, source } }: { scrap: Scrap }) {
                         Location is off {openSettingsFor ? 'for Scraps' : 'in this site’s settings'}
                     </Label>
                 )}
-            </View>
-            {off && openSettingsFor && (
-                <RowButton label="Settings" onPress={() => openSettingsFor('location')} />
-            )}
+            </FactRow>
         </View>
     );
 }

@@ -21,6 +21,9 @@ import type { ZoomHandle } from './zoomable-photo';
 /** The photo takes what the rows leave of the first screenful. The map hangs into the padding. */
 const SCREENFUL = { minHeight: '100%', boxSizing: 'content-box' } as const;
 
+/** A toast lies on a photo this high, and so leaves the rows that it reports on in view. */
+const ROOM_FOR_A_TOAST = 240;
+
 interface Props {
     entry: Entry;
     onTurn(id: string): void;
@@ -37,6 +40,7 @@ export function OpenScrap({ entry, onTurn, onBack }: Props) {
     const scrolled = useSharedValue(0);
     const zoom = useRef<ZoomHandle>(null);
     const [fullScreen, setFullScreen] = useState(false);
+    const [photoHeight, setPhotoHeight] = useState(0);
     const [zoomedId, setZoomedId] = useState<string | null>(null);
     const zoomed = zoomedId === scrap.id;
     const withRows = !fullScreen && !typing;
@@ -81,12 +85,13 @@ export function OpenScrap({ entry, onTurn, onBack }: Props) {
                         zoom={zoom}
                         zoomed={zoomed}
                         fullScreen={fullScreen}
+                        onHeight={setPhotoHeight}
                         onZoom={onZoom}
                         onTurn={onTurn}
                         onTap={typing ? () => Keyboard.dismiss() : resize}
                     />
                     {!fullScreen && (
-                        <ClearOfToasts style={{ marginBottom: -belowTheFold }}>
+                        <View style={{ marginBottom: -belowTheFold }}>
                             <Caption scrap={scrap} />
                             {!typing && (
                                 <>
@@ -99,10 +104,17 @@ export function OpenScrap({ entry, onTurn, onBack }: Props) {
                                     />
                                 </>
                             )}
-                        </ClearOfToasts>
+                        </View>
                     )}
                 </ScrollView>
                 {withRows && <TopBackdrop scrolled={scrolled} />}
+                {!fullScreen && photoHeight >= ROOM_FOR_A_TOAST && (
+                    <ClearOfToasts
+                        pointerEvents="none"
+                        className="absolute inset-x-0 bottom-0"
+                        style={{ top: photoHeight }}
+                    />
+                )}
             </View>
             {withRows && <ScrapActions entry={entry} />}
             {fullScreen && <FullScreenControls onZoom={() => zoom.current?.step()} />}

@@ -25,10 +25,12 @@ interface Props {
     onZoom(id: string, zoomed: boolean): void;
     onTurn(id: string): void;
     onTap(): void;
+    onHeight(height: number): void;
 }
 
 /** The open photo, with one on either side of it. */
-export function PhotoPager({ scrap, neighbours, zoom, zoomed, onTurn, onTap, ...page }: Props) {
+export function PhotoPager(props: Props) {
+    const { scrap, neighbours, zoom, zoomed, onTurn, onTap, onHeight, ...page } = props;
     const { previous, next, position, count } = neighbours;
     const window = useWindowDimensions();
     // A guess, so that the photo starts to load before the first layout.
@@ -44,6 +46,7 @@ export function PhotoPager({ scrap, neighbours, zoom, zoomed, onTurn, onTap, ...
     function measure({ nativeEvent: { layout } }: LayoutChangeEvent): void {
         const { width, height } = layout;
         if (width !== frame.width || height !== frame.height) setFrame({ width, height });
+        onHeight(height);
     }
 
     const view = useRef<View>(null);

@@ -3,9 +3,9 @@ import BellRing from 'lucide-react-native/icons/bell-ring';
 import Check from 'lucide-react-native/icons/check';
 import Download from 'lucide-react-native/icons/download';
 import Trash from 'lucide-react-native/icons/trash';
-import { View } from 'react-native';
 import { deleteScraps, saveScrap } from '@/commands/scraps';
 import { BarButton } from '@/components/buttons';
+import { ClearOfToasts } from '@/components/clear-of-toasts';
 import { askFirst } from '@/components/confirm';
 import type { Entry, Scrap } from '@/core/records/schema';
 import { standingReminder } from '@/core/rules/reminders';
@@ -31,7 +31,7 @@ export function ScrapActions({ entry }: { entry: Entry }) {
     const { scrap } = entry;
     const reminded = standingReminder(entry) !== null;
     return (
-        <View className="flex-row border-t border-line">
+        <ClearOfToasts className="flex-row border-t border-line">
             <BarButton
                 testID="detail-save"
                 icon={scrap.savedToLibrary ? Check : Download}
@@ -51,6 +51,6 @@ export function ScrapActions({ entry }: { entry: Entry }) {
                 kind="danger"
                 onPress={() => confirmDelete(scrap)}
             />
-        </View>
+        </ClearOfToasts>
     );
 }
