@@ -1,6 +1,30 @@
 import { fireEvent, screen } from '@testing-library/react-native';
 import { NativeModules } from 'react-native';
-import { isIos, pass, tap } from './phone';
+import { happen, isIos, pass, tap } from './phone';
+
+/** Android's wheel is a dialog, which stays until it is answered. */
+let dialog = null;
+
+beforeEach(() => {
+    dialog = null;
+    NativeModules.RNCTimePicker.open.mockImplementation(
+        (given) =>
+            new Promise((answer) => {
+                dialog = { given, answer };
+            })
+    );
+});
+
+export const isWheelShown = () => (isIos ? screen.queryByTestId(/-wheel$/) : dialog) !== null;
+
+/** Opens the dialog if need be, answers it, and gives what it was opened with. */
+async function answerDialog(result) {
+    if (!dialog) await tap(/^Choose (hours and minutes|the time)$/);
+    const { given, answer } = dialog;
+    dialog = null;
+    await happen(() => answer(result));
+    return given;
+}
 
 /** Turns the wheel of the open Custom sheet. iOS's rolls back to its minimum, if it has one. */
 export async function turnWheelTo(hours, minutes) {
@@ -11,8 +35,7 @@ export async function turnWheelTo(hours, minutes) {
         await fireEvent(wheel, 'change', { nativeEvent: { ...turned, timestamp } });
         return;
     }
-    NativeModules.RNCTimePicker.open.mockResolvedValue({ action: 'timeSetAction', ...turned });
-    await tap(/^Choose (hours and minutes|the time)$/);
+    await answerDialog({ action: 'timeSetAction', ...turned });
 }
 
 /** What the system's wheel is given: where it stands, and how it is to show that. */
@@ -22,10 +45,7 @@ export async function wheelSettings() {
         const { date, locale } = screen.getByTestId(/-wheel$/).props;
         return { at: at(date), followsPhone: locale === undefined };
     }
-    const { open } = NativeModules.RNCTimePicker;
-    open.mockResolvedValue({ action: 'dismissedAction' });
-    await tap(/^Choose (hours and minutes|the time)$/);
-    const [{ value, is24Hour }] = open.mock.lastCall;
+    const { value, is24Hour } = await answerDialog({ action: 'dismissedAction' });
     return { at: at(value), followsPhone: is24Hour === undefined };
 }
 

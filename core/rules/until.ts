@@ -1,4 +1,4 @@
-import { isInReminderRange } from './reminders';
+import { clampReminderMinutes, isInReminderRange } from './reminders';
 import { DAY, MINUTE } from './units';
 
 const MINUTES_A_DAY = DAY / MINUTE;
@@ -23,8 +23,8 @@ export function nextTimeOfDay(wanted: number, now: number): number {
     return at;
 }
 
-/** About `minutes` from now, on the minute, and still within a reminder's range. */
+/** About `minutes` from now, on the minute, and within a reminder's range. */
 export function wholeMinuteEnd(minutes: number, now: number): number {
-    const end = startOfMinute(now) + minutes * MINUTE;
+    const end = startOfMinute(now + Math.round(clampReminderMinutes(minutes) * MINUTE));
     return isInReminderRange(end, now) ? end : end + MINUTE;
 }

@@ -13,6 +13,9 @@ const REPEATED_FOR = 4 * SECOND;
 /** The last shot that was given a chip. */
 let last: { id: string; time: ReminderTime; toldAt: number } | null = null;
 
+/** Keeps a narrow toast from leaving "PM" alone on a line. */
+const unbroken = (text: string) => text.replaceAll(' ', '\u00a0');
+
 /** What a shot's toast says about the chip. `time` is the chip that this shot was given, if any. */
 export function chipToast(shot: Scrap, time: ReminderTime | undefined): Partial<Toast> | null {
     if (time) last = { id: shot.id, time, toldAt: Date.now() };
@@ -26,7 +29,6 @@ export function chipToast(shot: Scrap, time: ReminderTime | undefined): Partial<
     }
     const { setAt, fireAt } = reminder;
     const whose = last.id === shot.id ? '' : ' (first photo)';
-    return {
-        detail: `Reminder in ${spanText(fireAt - setAt)}, ends ${timeOfDayText(fireAt)}${whose}`,
-    };
+    const end = unbroken(`ends ${timeOfDayText(fireAt)}`);
+    return { detail: `Reminder in ${spanText(fireAt - setAt)}, ${end}${whose}` };
 }

@@ -18,7 +18,7 @@ import {
     waitingAlerts,
     withFreshPhone,
 } from '@/testing/phone';
-import { chooseUntil, turnWheelTo, wheelSettings } from '@/testing/wheel';
+import { chooseUntil, isWheelShown, turnWheelTo, wheelSettings } from '@/testing/wheel';
 
 withFreshPhone();
 
@@ -59,6 +59,7 @@ describe('Until', () => {
         expect(part('custom-in')).toBeChecked();
         expect(await wheelSettings()).toEqual({ at: [0, 30], followsPhone: false });
         await tap('custom-until');
+        expect(isWheelShown()).toBe(true);
         expect(await wheelSettings()).toEqual({ at: [9, 30], followsPhone: true });
         await turnWheelTo(14, 35);
         expect(part('custom-end')).toHaveTextContent('ends 2:35 PM');
@@ -113,6 +114,17 @@ describe('Until', () => {
         await tap('Set reminder');
         expect(ends()).toEqual(['2027-03-03T08:15:00.000Z']);
     });
+
+    test.each([
+        ['09:20:45', [11, 0]],
+        ['10:58:30', [11, 4]],
+    ])('at %s it starts as near as it can to the end that it replaces', async (time, at) => {
+        await shoot('remind-2h');
+        await sleepUntil(time);
+        for (const id of ['reminder-pill', 'reminder-change', 'reminder-custom', 'custom-until'])
+            await tap(id);
+        expect((await wheelSettings()).at).toEqual(at);
+    });
 });
 
 test('a chosen Custom chip puts a bell on the shutter, reopens its wheel, and can be cleared', async () => {
@@ -122,6 +134,7 @@ test('a chosen Custom chip puts a bell on the shutter, reopens its wheel, and ca
     expect(part('shutter')).toHaveAccessibleName('Take photo and set the reminder');
     await tap('remind-custom');
     expect(part('custom-until')).toBeChecked();
+    expect(isWheelShown()).toBe(true);
     expect((await wheelSettings()).at).toEqual([14, 35]);
     expect(part('custom-set')).toHaveTextContent('Set for next photo');
     await tap('custom-clear');

@@ -18,7 +18,7 @@ test('minutes to 0 and then hours to 3 is 3h, since the minimum is for the resul
 test('a top-up past 24 hours says that the reminder stands', async () => {
     await install();
     await tap('remind-custom');
-    await tap('24 h');
+    await tap('24h');
     await tap('custom-set');
     await pass(300);
     await shoot();

@@ -102,7 +102,7 @@ test('exact alarms are offered once, on Android alone', async () => {
 test("a reminder past iOS's 8 hours says so", async () => {
     await install();
     await tap('remind-custom');
-    await tap('24 h');
+    await tap('24h');
     await tap('custom-set');
     await pass(300);
     await shoot();

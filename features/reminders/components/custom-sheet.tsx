@@ -9,6 +9,7 @@ import { untilNextMinute } from '@/components/use-time-of-day';
 import { MAX_REMINDER_MINUTES } from '@/core/records/schema';
 import { clampReminderMinutes, endOf, type ReminderTime } from '@/core/rules/reminders';
 import { spanText } from '@/core/rules/time-left';
+import { MINUTE } from '@/core/rules/units';
 import { minuteOfDay, nextTimeOfDay, wholeMinuteEnd } from '@/core/rules/until';
 import { useClock } from '@/stores/clock';
 import { useSettings } from '@/stores/core';
@@ -24,6 +25,8 @@ const MODES = [
 interface Props {
     /** Where the wheel starts. Otherwise it starts at the last length chosen. */
     start?: ReminderTime;
+    /** The end of the reminder that is to be replaced, which is where Until starts. */
+    runningUntil?: number;
     /** The button's label, which says what the time is for. */
     action: string;
     onPick(time: ReminderTime): void;
@@ -51,7 +54,7 @@ function Result({ time, problem }: { time: ReminderTime; problem: string | null 
     );
 }
 
-function CustomTime({ start, action, onPick, onClear }: Props) {
+function CustomTime({ start, runningUntil, action, onPick, onClear }: Props) {
     const { customReminderMinutes } = useSettings();
     const [turned, setTurned] = useState(
         start && 'minutes' in start ? start.minutes : customReminderMinutes
@@ -61,6 +64,11 @@ function CustomTime({ start, action, onPick, onClear }: Props) {
     const minutes = clampReminderMinutes(turned);
     const time = until === null ? { minutes } : { until };
     const problem = useOutOfRangeText(time);
+
+    function firstUntil(): number {
+        const now = Date.now();
+        return wholeMinuteEnd(runningUntil ? (runningUntil - now) / MINUTE : minutes, now);
+    }
 
     function confirm(): void {
         closeSheet();
@@ -80,9 +88,7 @@ function CustomTime({ start, action, onPick, onClear }: Props) {
                 testID="custom"
                 options={MODES}
                 chosen={until === null ? 'in' : 'until'}
-                onChoose={(mode) =>
-                    setUntil(mode === 'in' ? null : (until ?? wholeMinuteEnd(minutes, Date.now())))
-                }
+                onChoose={(mode) => setUntil(mode === 'in' ? null : (until ?? firstUntil()))}
             />
             {until === null ? (
                 <Wheel mode="in" minutes={turned} onChange={setTurned} />
@@ -97,7 +103,8 @@ function CustomTime({ start, action, onPick, onClear }: Props) {
                 <Result time={time} problem={problem} />
                 {until === null && (
                     <TextButton
-                        label="24 h"
+                        label="24h"
+                        aria-label="24h: 24 hours"
                         className="px-5"
                         onPress={() => setTurned(MAX_REMINDER_MINUTES)}
                     />

@@ -1,5 +1,7 @@
 import { cx } from 'class-variance-authority';
+import Bell from 'lucide-react-native/icons/bell';
 import { Pressable, View } from 'react-native';
+import { Glyph } from '@/components/glyph';
 import { Label } from '@/components/label';
 import { useTimeOfDay } from '@/components/use-time-of-day';
 import { Warning } from '@/components/warning';
@@ -81,9 +83,16 @@ export function RemindStrip() {
         <>
             {chip && <ChipWarning time={chip.time} />}
             <View className="flex-row flex-wrap items-center justify-center self-center rounded-3xl bg-scrim pl-4 pr-1.5">
-                <Label size="note" tone="white" className="pr-1">
-                    Remind me
-                </Label>
+                <View className="pr-1.5">
+                    {/* On a small phone, a custom time needs the room that the words take. */}
+                    {chip?.custom ? (
+                        <Glyph icon={Bell} size={16} tone="white" />
+                    ) : (
+                        <Label size="note" tone="white">
+                            Remind me
+                        </Label>
+                    )}
+                </View>
                 {QUICK_REMINDER_MINUTES.map((minutes) => (
                     <Chip
                         key={minutes}

@@ -4,7 +4,12 @@ import { TextButton } from '@/components/buttons';
 import { Label } from '@/components/label';
 import { useTimeOfDay } from '@/components/use-time-of-day';
 import type { Entry, Reminder } from '@/core/records/schema';
-import { QUICK_REMINDER_MINUTES, standingReminder, TOP_UP_MINUTES } from '@/core/rules/reminders';
+import {
+    QUICK_REMINDER_MINUTES,
+    runningReminder,
+    standingReminder,
+    TOP_UP_MINUTES,
+} from '@/core/rules/reminders';
 import { spanText, spokenSpan } from '@/core/rules/time-left';
 import { MINUTE } from '@/core/rules/units';
 import { closeSheet, openSheet } from '@/stores/sheet';
@@ -69,10 +74,12 @@ function TopUps({ reminder }: { reminder: Reminder }) {
     );
 }
 
-function NewTimes({ id, title }: { id: string; title?: string }) {
+function NewTimes({ entry, title }: { entry: Entry; title?: string }) {
+    const { id } = entry.scrap;
     const openCustom = () =>
         openCustomSheet({
             scrapId: id,
+            runningUntil: runningReminder(entry, Date.now())?.fireAt,
             action: 'Set reminder',
             onPick: (time) => setReminder(id, time),
         });
@@ -108,7 +115,7 @@ export function openReminderSheet(entry: Entry): void {
         body: (
             <>
                 {reminder && <TopUps reminder={reminder} />}
-                <NewTimes id={id} title={reminder ? 'Or set a new time' : undefined} />
+                <NewTimes entry={entry} title={reminder ? 'Or set a new time' : undefined} />
             </>
         ),
     });
