@@ -1,12 +1,15 @@
 import { timeOfDayText } from '@/components/moments';
 import { showFailure, showToast } from '@/components/toast';
 import type { Entry, Reminder } from '@/core/records/schema';
-import { type ReminderTime, standingReminder } from '@/core/rules/reminders';
+import { isInReminderRange, type ReminderTime, standingReminder } from '@/core/rules/reminders';
 import { spokenSpan } from '@/core/rules/time-left';
-import { MINUTE } from '@/core/rules/units';
+import { MINUTE, SECOND } from '@/core/rules/units';
 import { core } from '@/stores/core';
 import { guardTaps } from '@/stores/tap-guard';
 import { askForAlerts, offerExactAlarms } from './alert-access';
+
+/** Longer than a toast stays. */
+const UNDO_MARGIN = 10 * SECOND;
 
 export function setReminder(id: string, time: ReminderTime): void {
     const entry = core().state.getState().entries.get(id);
@@ -32,7 +35,24 @@ export function topUpReminder(reminder: Reminder, minutes: number): void {
         .then((entry) => confirmTopUp(entry, minutes), notToppedUp(reminder));
 }
 
-/** What lay under the reminder moves up into its place, and must not take a second tap. */
-export function cancelReminder(id: string): void {
-    core().cancelReminder(id).then(guardTaps, notCancelled);
+/** A slip must not cost the end time, so one that could be set again comes with Undo. */
+function confirmCancel({ scrapId, fireAt }: Reminder): void {
+    const now = Date.now();
+    if (fireAt <= now) return;
+    const undo = { label: 'Undo', run: () => setReminder(scrapId, { until: fireAt }) };
+    showToast({
+        text: 'Reminder cancelled',
+        detail: `It was set for ${timeOfDayText(fireAt)}`,
+        action: isInReminderRange(fireAt, now + UNDO_MARGIN) ? undo : null,
+    });
+}
+
+export function cancelReminder(reminder: Reminder): void {
+    core()
+        .cancelReminder(reminder.scrapId)
+        .then(() => {
+            // What lay under the reminder moves up into its place, and must not take a second tap.
+            guardTaps();
+            confirmCancel(reminder);
+        }, notCancelled);
 }

@@ -1,4 +1,4 @@
-import { screen } from '@testing-library/react-native';
+import { fireEvent, screen } from '@testing-library/react-native';
 import { HOUR, MINUTE, SECOND } from '@/core/rules/units';
 import { core } from '@/stores/core';
 import { camera } from '@/testing/native/camera';
@@ -58,8 +58,8 @@ test('it shows the soonest with its thumbnail and note, counts the rest, and ope
     for (const chip of ['remind-2h', 'remind-1h', 'remind-2h', undefined]) await shoot(chip);
     const { scrap } = stored().find(({ reminder }) => reminder?.fireAt.includes('T10:00'));
     await happen(() => core().setNote(scrap.id, '<b>P3</b> row F'));
-    expect(pill()).toHaveTextContent(/<b>P3<\/b> row F · ends 10:00 AM/);
-    expect(pill()).toHaveTextContent(/\+2 more/);
+    expect(pill()).toHaveTextContent('1h 0m 00s leftends 10:00 AM· <b>P3</b> row F');
+    expect(screen.getByTestId('reminders-more')).toHaveAccessibleName('+2 more reminders');
     const [image] = pill().queryAll((node) => node.props.source);
     expect(image.props.source[0].uri).toContain(scrap.thumbPath);
     await tap('reminder-pill');
@@ -97,6 +97,53 @@ test('Done puts an ended reminder and its alerts away, and brings up the next', 
     await tap('reminder-done');
     expect(pill()).toHaveTextContent('55m 00s leftends 11:00 AM');
     expect([notifications.showing.size, stored().length]).toEqual([0, 2]);
+});
+
+test('one that turns urgent goes before one that has ended', async () => {
+    await install();
+    await shoot('remind-1h');
+    await shoot('remind-2h');
+    await sleepFor(110 * MINUTE - 1);
+    expect(pill()).toHaveTextContent("Time's up49m ago");
+    await pass(1);
+    expect(pill()).toHaveTextContent('10m 00s leftends 11:00 AM');
+});
+
+test('the count lists them all, and each opens its photo', async () => {
+    await install();
+    await shoot('remind-2h');
+    expect(screen.queryByTestId('reminders-more')).toBeNull();
+    await shoot('remind-1h');
+    await tap('reminders-more');
+    const [first, second] = screen.getAllByTestId('listed-reminder');
+    expect(first).toHaveTextContent(/ends 10:00 AM/);
+    await fireEvent.press(second);
+    await pass(300);
+    expect(screen.queryByTestId('sheet')).toBeNull();
+    expect(screen.getByTestId('reminder-card')).toHaveTextContent(/ends 11:00 AM/);
+});
+
+test('the list closes with its last reminder', async () => {
+    await install();
+    await shoot('remind-1h');
+    await shoot('remind-1h');
+    await sleepFor(2 * HOUR - SECOND);
+    await tap('reminders-more');
+    expect(screen.getAllByTestId('listed-reminder')).toHaveLength(2);
+    await pass(SECOND);
+    await pass(300);
+    expect(screen.queryByTestId('sheet')).toBeNull();
+});
+
+test('it says so while no alert can come', async () => {
+    notifications.permission.answer = 'denied';
+    await install();
+    await shoot('remind-1h');
+    expect(pill()).toHaveAccessibleName(/Alerts off/);
+    await leaveAndReturn(() => {
+        notifications.permission.status = 'granted';
+    });
+    expect(pill()).not.toHaveAccessibleName(/Alerts off/);
 });
 
 test('a tick renders one text, and reads no records', async () => {

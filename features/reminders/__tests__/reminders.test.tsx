@@ -46,6 +46,31 @@ test('Detail adds, tops up, changes and cancels a reminder', async () => {
     expect(screen.getByTestId('reminder-add')).toBeVisible();
 });
 
+test('Undo brings a cancelled reminder back with the end that it had', async () => {
+    await install();
+    await shoot('remind-1h');
+    const before = waitingAlerts();
+    await tap('capture-toast');
+    await pass(MINUTE);
+    await tap('reminder-cancel');
+    expect(waitingAlerts()).toEqual([]);
+    await pass(3000);
+    await tap('Undo');
+    expect([waitingAlerts(), countdownCount()]).toEqual([before, 1]);
+});
+
+test('one that is too near to set again is cancelled with its end time, and no Undo', async () => {
+    await install();
+    await shoot('remind-1h');
+    await stayClosedFor(55 * MINUTE - 2000);
+    await launch();
+    await tap('reminder-pill');
+    await tap('reminder-cancel');
+    expect(screen.getByTestId('toast')).toHaveTextContent(
+        'Reminder cancelledIt was set for 10:00 AM'
+    );
+});
+
 test("at zero the card reads Time's up and the bell goes", async () => {
     await install();
     await shoot('remind-1h');

@@ -1,8 +1,6 @@
 import Bell from 'lucide-react-native/icons/bell';
-import BellPlus from 'lucide-react-native/icons/bell-plus';
 import BellRing from 'lucide-react-native/icons/bell-ring';
 import { View } from 'react-native';
-import { TextButton } from '@/components/buttons';
 import { FactRow, RowButton } from '@/components/fact-row';
 import { Glyph } from '@/components/glyph';
 import { Label } from '@/components/label';
@@ -32,7 +30,7 @@ function CutOffNote({ fireAt }: { fireAt: number }) {
 }
 
 function ClockRow({ reminder, onPress }: { reminder: Reminder; onPress(): void }) {
-    const { scrapId, fireAt } = reminder;
+    const { fireAt } = reminder;
     const state = useReminderState(reminder);
     const [urgent, ended] = [state !== 'scheduled', state === 'done'];
     const clock = { size: 'label', tone: urgent ? 'danger' : 'ink' } as const;
@@ -42,7 +40,7 @@ function ClockRow({ reminder, onPress }: { reminder: Reminder; onPress(): void }
             testID="reminder-cancel"
             label={ended ? 'Done' : 'Cancel'}
             aria-label={ended ? 'Done with this reminder' : 'Cancel reminder'}
-            onPress={() => cancelReminder(scrapId)}
+            onPress={() => cancelReminder(reminder)}
         />
     );
     return (
@@ -65,26 +63,17 @@ function ClockRow({ reminder, onPress }: { reminder: Reminder; onPress(): void }
             )}
             <Label size="note" tone="muted">
                 <EndTime ended={ended} {...caption} />
-                {ended && ' · '}
-                {ended && <TimeSince {...caption} />}
+                {' · '}
+                {ended ? <TimeSince {...caption} /> : <Label size="note">Change</Label>}
             </Label>
         </FactRow>
     );
 }
 
-/** The reminder's rows in Detail. */
+/** The reminder's rows in Detail, if the photo has one. */
 export function ReminderCard({ entry }: { entry: Entry }) {
     const reminder = standingReminder(entry);
-    if (!reminder) {
-        return (
-            <TextButton
-                testID="reminder-add"
-                icon={BellPlus}
-                label="Add reminder"
-                onPress={() => openReminderSheet(entry)}
-            />
-        );
-    }
+    if (!reminder) return null;
     return (
         <View testID="reminder-card">
             <ClockRow reminder={reminder} onPress={() => openReminderSheet(entry)} />

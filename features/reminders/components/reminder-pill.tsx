@@ -1,101 +1,79 @@
-import { cx } from 'class-variance-authority';
-import Bell from 'lucide-react-native/icons/bell';
-import BellRing from 'lucide-react-native/icons/bell-ring';
+import { useEffect } from 'react';
 import { Pressable, View } from 'react-native';
-import { Glyph } from '@/components/glyph';
 import { Label } from '@/components/label';
-import { Thumbnail } from '@/components/thumbnail';
-import type { RemindedEntry } from '@/core/rules/meter';
 import { showScrap } from '@/stores/navigation';
-import { cancelReminder } from '../commands';
-import { useReminderState } from '../hooks/use-reminder-state';
+import { closeSheet, openSheet } from '@/stores/sheet';
 import { useRemindersInSight } from '../hooks/use-reminders-in-sight';
-import { EndTime, TimeLeft, TimeSince } from './reminder-clocks';
+import { Meter, TEXT_LIMIT } from './meter';
 
-/** Any larger, and the pill would hide the viewfinder. */
-const TEXT_LIMIT = { maxFontSizeMultiplier: 1.5 };
+/** Each row ticks, and a sheet draws all of its rows at once. */
+const MOST_LISTED = 20;
 
-const left = (time: string) => `${time} left`;
+function leaveFor(id: string): void {
+    closeSheet();
+    showScrap(id);
+}
 
-function DoneButton({ id }: { id: string }) {
+function ReminderList() {
+    const entries = useRemindersInSight();
+    const unlisted = entries.length - MOST_LISTED;
+    const empty = entries.length === 0;
+    useEffect(() => {
+        if (empty) closeSheet();
+    }, [empty]);
     return (
-        <Pressable
-            testID="reminder-done"
-            role="button"
-            aria-label="Done with this reminder"
-            onPress={() => cancelReminder(id)}
-            className="justify-center pr-2 active:opacity-60"
-        >
-            <View className="rounded-full bg-white px-3 py-2">
-                <Label size="chip" tone={null} className="text-urgent" {...TEXT_LIMIT}>
-                    Done
+        <View className="gap-2">
+            {entries.slice(0, MOST_LISTED).map((entry) => (
+                <Meter
+                    key={entry.scrap.id}
+                    testID="listed-reminder"
+                    entry={entry}
+                    calm="bg-fill"
+                    onOpen={leaveFor}
+                />
+            ))}
+            {unlisted > 0 && (
+                <Label size="note" tone="muted" className="text-center">
+                    {`And ${unlisted} more after these.`}
                 </Label>
-            </View>
-        </Pressable>
-    );
-}
-
-interface PillProps {
-    entry: RemindedEntry;
-    more: number;
-    className?: string;
-}
-
-function Pill({ entry: { scrap, reminder }, more, className }: PillProps) {
-    const { id, note } = scrap;
-    const { fireAt } = reminder;
-    const state = useReminderState(reminder);
-    const [urgent, ended] = [state !== 'scheduled', state === 'done'];
-    const strong = { size: 'label', tone: urgent ? 'white' : 'ink', ...TEXT_LIMIT } as const;
-    const quiet = { size: 'note', tone: urgent ? 'white' : 'muted', ...TEXT_LIMIT } as const;
-    const When = ended ? TimeSince : EndTime;
-    return (
-        <View className={cx('flex-row rounded-3xl', urgent ? 'bg-urgent' : 'bg-card', className)}>
-            <Pressable
-                testID="reminder-pill"
-                role="button"
-                accessibilityHint="Opens the reminder’s photo"
-                onPress={() => showScrap(id)}
-                className="min-h-12 shrink grow flex-row items-center gap-2 py-1 pl-1.5 pr-3 active:opacity-60"
-            >
-                <Thumbnail id={id} className="h-9 w-9 rounded-full" />
-                <View className="shrink grow pr-1">
-                    <View className="flex-row items-center gap-1.5">
-                        <Glyph icon={urgent ? BellRing : Bell} size={14} tone={strong.tone} />
-                        {ended ? (
-                            <Label className="shrink" {...strong}>
-                                Time's up
-                            </Label>
-                        ) : (
-                            <TimeLeft
-                                fireAt={fireAt}
-                                phrase={left}
-                                className="shrink"
-                                {...strong}
-                            />
-                        )}
-                    </View>
-                    <View className="flex-row">
-                        {note && (
-                            <>
-                                <Label numberOfLines={1} className="shrink" {...quiet}>
-                                    {note}
-                                </Label>
-                                <Label {...quiet}>{' · '}</Label>
-                            </>
-                        )}
-                        <When fireAt={fireAt} className="max-w-full shrink-0" {...quiet} />
-                    </View>
-                </View>
-                {more > 0 && <Label className="shrink-0" {...quiet}>{`+${more} more`}</Label>}
-            </Pressable>
-            {ended && <DoneButton id={id} />}
+            )}
         </View>
     );
 }
 
-/** The soonest reminder, or nothing. `className` places it. */
+function MoreButton({ count, urgent }: { count: number; urgent: boolean }) {
+    return (
+        <Pressable
+            testID="reminders-more"
+            role="button"
+            aria-label={`+${count} more ${count === 1 ? 'reminder' : 'reminders'}`}
+            onPress={() => openSheet({ title: 'Reminders', body: <ReminderList /> })}
+            className="min-w-11 items-center justify-center pl-1 pr-2 active:opacity-60"
+        >
+            <Label
+                size="badge"
+                tone={urgent ? 'white' : 'muted'}
+                className="text-center"
+                {...TEXT_LIMIT}
+            >
+                {`+${count}\nmore`}
+            </Label>
+        </Pressable>
+    );
+}
+
+/** The most pressing reminder and a way to the rest, or nothing. `className` places it. */
 export function ReminderPill({ className }: { className?: string }) {
-    const [soonest, ...others] = useRemindersInSight();
-    return soonest ? <Pill entry={soonest} more={others.length} className={className} /> : null;
+    const [first, ...rest] = useRemindersInSight();
+    if (!first) return null;
+    return (
+        <Meter
+            testID="reminder-pill"
+            entry={first}
+            calm="bg-card"
+            onOpen={showScrap}
+            className={className}
+            end={(urgent) => rest.length > 0 && <MoreButton count={rest.length} urgent={urgent} />}
+        />
+    );
 }
