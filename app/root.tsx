@@ -3,12 +3,9 @@ import { ErrorBoundary } from 'react-error-boundary';
 import { View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
-import { useToastClearance } from '@/components/clear-of-toasts';
-import { SheetLayer } from '@/components/sheet-layer';
+import { ScreenToasts, SheetLayer } from '@/components/sheet-layer';
 import { TapGuard } from '@/components/tap-guard';
-import { ToastOutlet } from '@/components/toast';
 import { useOnDarkScreen } from '@/stores/navigation';
-import { useSheet } from '@/stores/sheet';
 import { ThemeScope } from '@/theme/theme-scope';
 import { CrashNotice } from './crash-notice';
 import { Navigation } from './navigation';
@@ -19,12 +16,6 @@ const NO_INSETS = {
     frame: { x: 0, y: 0, width: 0, height: 0 },
     insets: { top: 0, right: 0, bottom: 0, left: 0 },
 };
-
-/** A sheet would cover them, so it shows them itself. */
-function ScreenToasts() {
-    const clearance = useToastClearance();
-    return useSheet(({ content }) => !content) && <ToastOutlet clearance={clearance} />;
-}
 
 function ScreenStatusBar() {
     return <StatusBar style={useOnDarkScreen() ? 'light' : 'auto'} />;

@@ -2,10 +2,12 @@ import BottomSheet, { BottomSheetScrollView } from '@gorhom/bottom-sheet';
 import { useEffect, useRef, useState } from 'react';
 import { Modal, Pressable, useWindowDimensions, View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
+import Animated, { useSharedValue, withTiming } from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useOnDarkScreen } from '@/stores/navigation';
 import { closeSheet, useSheet } from '@/stores/sheet';
 import { ThemeScope } from '@/theme/theme-scope';
+import { useToastClearance } from './clear-of-toasts';
 import { SheetHeading } from './sheet-heading';
 import { TapGuard } from './tap-guard';
 import { ToastOutlet } from './toast';
@@ -19,6 +21,27 @@ function Surface() {
 
 function Grip() {
     return <View className="my-2 h-1 w-9 self-center rounded-full bg-muted opacity-40" />;
+}
+
+function Backdrop({ open }: { open: boolean }) {
+    const opacity = useSharedValue(0);
+    useEffect(() => opacity.set(withTiming(open ? 1 : 0, SLIDE)), [open, opacity]);
+    return (
+        <Animated.View style={{ flex: 1, opacity }}>
+            <Pressable
+                role="button"
+                aria-label="Close"
+                onPress={closeSheet}
+                className="flex-1 bg-scrim"
+            />
+        </Animated.View>
+    );
+}
+
+/** A sheet would cover these, so while it is open it shows the toasts itself. */
+export function ScreenToasts() {
+    const clearance = useToastClearance();
+    return useSheet(({ open }) => !open) && <ToastOutlet clearance={clearance} />;
 }
 
 /** The modal around the sheet brings Android's back button, Escape and a trap for the focus. */
@@ -51,12 +74,7 @@ export function SheetLayer() {
                     dark={dark}
                     className="w-full flex-1 web:max-w-column self-center overflow-hidden"
                 >
-                    <Pressable
-                        role="button"
-                        aria-label="Close"
-                        onPress={closeSheet}
-                        className={open ? 'flex-1 bg-scrim' : 'flex-1'}
-                    />
+                    <Backdrop open={open} />
                     <BottomSheet
                         key={serial}
                         ref={sheet}
@@ -87,7 +105,9 @@ export function SheetLayer() {
                         </BottomSheetScrollView>
                     </BottomSheet>
                 </ThemeScope>
-                <ToastOutlet clearance={Math.min(contentHeight + GRIP_HEIGHT, maxHeight)} />
+                {open && (
+                    <ToastOutlet clearance={Math.min(contentHeight + GRIP_HEIGHT, maxHeight)} />
+                )}
                 <TapGuard />
             </GestureHandlerRootView>
         </Modal>

@@ -1,5 +1,6 @@
 import { useEffect, useState } from 'react';
 import { View } from 'react-native';
+import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 import { useSwapCount } from '@/stores/tap-guard';
 
 /** Longer than a double tap, and shorter than it takes to see a new control and aim at it. */
@@ -14,13 +15,17 @@ export function TapShield() {
         const timer = setTimeout(() => setUp(false), GUARD_MS);
         return () => clearTimeout(timer);
     }, []);
+    // On Android, gestures pass through a clear view that has none of its own.
+    const [gesture] = useState(Gesture.Tap);
     if (!up) return null;
     return (
-        <View
-            testID="tap-shield"
-            onStartShouldSetResponder={takeTouch}
-            className="absolute inset-0"
-        />
+        <GestureDetector gesture={gesture}>
+            <View
+                testID="tap-shield"
+                onStartShouldSetResponder={takeTouch}
+                className="absolute inset-0"
+            />
+        </GestureDetector>
     );
 }
 

@@ -4,7 +4,7 @@ import { HOUR } from '@/core/rules/units';
 import { emitLink, setAppState } from '@/testing/native/app-state';
 import { notifications } from '@/testing/native/notifications';
 import { disk, keyValues } from '@/testing/native/storage';
-import { system, systemModules } from '@/testing/native/system';
+import { runPeriodicTask, system, systemModules } from '@/testing/native/system';
 import {
     happen,
     install,
@@ -60,11 +60,7 @@ test('the background task erases what is due', async () => {
     await happen(() => setAppState('background'));
     jest.setSystemTime(Date.now() + 6 * HOUR);
     const [taskName] = system.tasks.keys();
-    await happen(() =>
-        systemModules.ExpoTaskManager.emit('TaskManager.executeTask', {
-            executionInfo: { taskName, eventId: '1' },
-        })
-    );
+    await happen(runPeriodicTask);
     expect(disk.all()).toEqual([]);
     expect(systemModules.ExpoTaskManager.notifyTaskFinishedAsync).toHaveBeenCalledWith(taskName, {
         eventId: '1',
