@@ -1,5 +1,8 @@
 import { cx } from 'class-variance-authority';
+import Circle from 'lucide-react-native/icons/circle';
+import CircleCheck from 'lucide-react-native/icons/circle-check';
 import { Pressable, View } from 'react-native';
+import { Glyph } from './glyph';
 import { Label } from './label';
 
 interface Props<T> {
@@ -30,12 +33,23 @@ export function Choices<T extends number | string>(props: Props<T>) {
                     className={cx(
                         'flex-row flex-wrap content-center items-center py-2 active:opacity-60',
                         stacked
-                            ? 'min-h-12 justify-between gap-x-3 rounded-xl px-4'
+                            ? 'min-h-12 gap-x-3 rounded-xl px-4'
                             : 'min-h-11 grow basis-0 justify-center rounded-lg',
                         value === chosen ? 'bg-ink' : 'bg-fill'
                     )}
                 >
-                    <Label size="label" tone={value === chosen ? 'card' : 'ink'}>
+                    {stacked && (
+                        <Glyph
+                            icon={value === chosen ? CircleCheck : Circle}
+                            size={20}
+                            tone={value === chosen ? 'card' : 'muted'}
+                        />
+                    )}
+                    <Label
+                        size="label"
+                        tone={value === chosen ? 'card' : 'ink'}
+                        className={cx(stacked && 'grow')}
+                    >
                         {text}
                     </Label>
                     {hint && (

@@ -47,8 +47,11 @@ export function GroupRow({ icon, tile, title, end, children }: RowProps) {
                 <View className={cx('h-6 w-6 items-center justify-center rounded-md', TILES[tile])}>
                     <Glyph icon={icon} size={15} tone="white" />
                 </View>
-                <Label className="flex-1">{title}</Label>
-                {typeof end === 'string' ? <Label tone="muted">{end}</Label> : end}
+                <View className="flex-1 flex-row flex-wrap justify-between gap-x-3">
+                    <Label className="max-w-full">{title}</Label>
+                    {typeof end === 'string' && <Label tone="muted">{end}</Label>}
+                </View>
+                {typeof end !== 'string' && end}
             </View>
             {children}
         </View>

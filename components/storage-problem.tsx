@@ -15,7 +15,7 @@ export const useStorageProblem = () =>
 function offerRebuild(): void {
     askFirst({
         title: 'Rebuild from the photos?',
-        note: 'Every photo stays, with its time left. Those whose details cannot be read lose their reminder, note, location and saved mark. Settings may go back to their defaults. Restarting the device first may save all of it.',
+        note: 'Try restarting the device first, which may save everything.\n\nA rebuild keeps every photo and its time left. Those whose details cannot be read lose their reminder, note, location and saved mark, and settings may be reset.',
         yes: {
             testID: 'confirm-rebuild',
             kind: 'destroy',
@@ -44,7 +44,13 @@ function Remedies() {
     return (
         <View className="gap-2">
             <TextButton kind="primary" label="Try again" onPress={retry} />
-            {retried && <TextButton label="Rebuild from the photos" onPress={offerRebuild} />}
+            {retried && (
+                <TextButton
+                    label="Rebuild from the photos"
+                    className="border border-edge"
+                    onPress={offerRebuild}
+                />
+            )}
         </View>
     );
 }

@@ -36,21 +36,23 @@ export function ToastCard({ content, width, onPress }: Props) {
                 )}
             >
                 {picture}
-                <View className="flex-1">
-                    <Label size="label" tone="white">
-                        {text}
-                    </Label>
-                    {detail && (
-                        <Label size="note" tone="white">
-                            {detail}
+                <View className="flex-1 flex-row flex-wrap items-center justify-end gap-x-3">
+                    <View className="grow basis-[65%]">
+                        <Label size="label" tone="white">
+                            {text}
+                        </Label>
+                        {detail && (
+                            <Label size="note" tone="white">
+                                {detail}
+                            </Label>
+                        )}
+                    </View>
+                    {action && (
+                        <Label size="label" tone="white" className="underline">
+                            {action.label}
                         </Label>
                     )}
                 </View>
-                {action && (
-                    <Label size="label" tone="white" className="max-w-[40%] underline">
-                        {action.label}
-                    </Label>
-                )}
             </Pressable>
             <TapShield />
         </View>

@@ -54,15 +54,25 @@ export function NoteMark({ note }: { note: string }) {
     );
 }
 
+/** The dark rim keeps the empty ring in sight on a white photo. */
 export function SelectionMark({ selected }: { selected: boolean }) {
     return (
         <View
             className={cx(
-                'absolute right-1 top-1 h-6 w-6 items-center justify-center rounded-full border-2 border-white',
-                selected ? 'bg-blue' : 'bg-shade'
+                'absolute inset-0 items-end border-[3px]',
+                selected ? 'border-blue' : 'border-transparent'
             )}
         >
-            {selected && <Glyph icon={Check} size={14} tone="white" strokeWidth={3.5} />}
+            <View className="m-px rounded-full border border-scrim">
+                <View
+                    className={cx(
+                        'h-[22px] w-[22px] items-center justify-center rounded-full border-2 border-white',
+                        selected && 'bg-blue'
+                    )}
+                >
+                    {selected && <Glyph icon={Check} size={13} tone="white" strokeWidth={3.5} />}
+                </View>
+            </View>
         </View>
     );
 }

@@ -56,7 +56,7 @@ export function SelectingButtons({ entries, all }: { entries: readonly Entry[]; 
             />
             <TitleButton
                 testID="selection-cancel"
-                label="Cancel"
+                label="Stop selecting"
                 icon={X}
                 onPress={stopSelecting}
             />

@@ -26,16 +26,13 @@ export function ReminderSettings() {
         <>
             <Group
                 title="Reminders"
-                footer="A new alert time applies to reminders set from now on."
+                footer="A new alert time applies to reminders set or topped up from now on."
             >
-                <GroupRow icon={AlarmClock} tile="orange" title="Alert before time is up">
-                    <Choices
-                        label="Reminder alert lead"
-                        testID="lead"
-                        options={LEADS}
-                        chosen={reminderLeadMinutes}
-                        onChoose={(minutes) => saveSettings({ reminderLeadMinutes: minutes })}
-                    />
+                <GroupRow icon={Bell} tile="blue" title="Notifications" end={ACCESS_TEXT[access]}>
+                    {access === 'unasked' && (
+                        <TextButton label="Allow notifications" onPress={askForAlerts} />
+                    )}
+                    <AlertWarning />
                 </GroupRow>
                 <ToggleRow
                     testID="live-countdown"
@@ -45,11 +42,14 @@ export function ReminderSettings() {
                     on={liveCountdownEnabled}
                     onToggle={(on) => saveSettings({ liveCountdownEnabled: on })}
                 />
-                <GroupRow icon={Bell} tile="blue" title="Notifications" end={ACCESS_TEXT[access]}>
-                    {access === 'unasked' && (
-                        <TextButton label="Allow notifications" onPress={askForAlerts} />
-                    )}
-                    <AlertWarning />
+                <GroupRow icon={AlarmClock} tile="orange" title="Alert before time is up">
+                    <Choices
+                        label="Reminder alert lead"
+                        testID="lead"
+                        options={LEADS}
+                        chosen={reminderLeadMinutes}
+                        onChoose={(minutes) => saveSettings({ reminderLeadMinutes: minutes })}
+                    />
                 </GroupRow>
             </Group>
             <LastCallSetting />

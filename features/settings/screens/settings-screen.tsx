@@ -1,5 +1,7 @@
+import { cx } from 'class-variance-authority';
 import Hourglass from 'lucide-react-native/icons/hourglass';
 import Share from 'lucide-react-native/icons/share';
+import { useState } from 'react';
 import { Platform, ScrollView, View } from 'react-native';
 import { LifetimeChoices } from '@/commands/lifetime-choices';
 import { Group, GroupRow } from '@/components/group';
@@ -18,25 +20,32 @@ const SHARE_HELP = Platform.select({
 });
 
 function SettingGroups() {
+    const [scrolled, setScrolled] = useState(false);
     return (
-        <ScrollView>
+        <ScrollView
+            scrollEventThrottle={50}
+            onScroll={({ nativeEvent }) => setScrolled(nativeEvent.contentOffset.y > 0)}
+            className={cx('border-t', scrolled ? 'border-edge' : 'border-transparent')}
+        >
             <View className="gap-6 px-4 pb-6 pt-2">
                 <Group title="Photos" footer="A new lifetime applies to photos added from now on.">
                     <GroupRow icon={Hourglass} tile="blue" title="Default lifetime">
                         <LifetimeChoices />
                     </GroupRow>
-                    <StorageRow />
                 </Group>
                 <ReminderSettings />
-                <Group
-                    title="From other apps"
-                    footer="No account and no tracking. Photos never leave this device."
-                >
+                <Group title="From other apps">
                     <GroupRow icon={Share} tile="grey" title="Share into Scraps">
                         <Label size="detail" tone="muted">
                             {SHARE_HELP}
                         </Label>
                     </GroupRow>
+                </Group>
+                <Group
+                    title="On this device"
+                    footer="No account and no tracking. Photos never leave this device."
+                >
+                    <StorageRow />
                 </Group>
             </View>
         </ScrollView>
