@@ -5,16 +5,20 @@ import type { CoreState, ImportReport } from '@/core/state';
 import { screenInView, showTab } from '@/stores/navigation';
 import { openSheet } from '@/stores/sheet';
 
-/** A toast cannot scroll, so a longer list of problems goes in a sheet. */
-const FIT_A_TOAST = 4;
+/** A toast cannot scroll, so problems that take more characters than this go in a sheet. */
+const TOAST_LENGTH = 180;
+
+const fitToast = (problems: string[]) => problems.join('\n').length <= TOAST_LENGTH;
 
 function summaryOf(problems: string[]): string | undefined {
-    if (problems.length <= FIT_A_TOAST) return problems.join('\n') || undefined;
-    return `${problems[0]}\n${problems.length - 1} more had problems.`;
+    if (fitToast(problems)) return problems.join('\n') || undefined;
+    const [first = '', ...more] = problems;
+    const start = first.replace(/^(.{100}).+/su, '$1…');
+    return more.length > 0 ? `${start}\n${more.length} more had problems.` : start;
 }
 
 function actionFor({ added, problems }: ImportReport): Toast['action'] {
-    if (problems.length > FIT_A_TOAST) {
+    if (!fitToast(problems)) {
         const body = <Label size="detail">{problems.join('\n\n')}</Label>;
         return { label: 'See all', run: () => openSheet({ title: 'Not added', body }) };
     }

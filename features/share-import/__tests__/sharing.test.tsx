@@ -41,12 +41,12 @@ const lifetimes = () =>
         .map(([from, to]) => to - from);
 
 describe('the report', () => {
-    test('names up to four refused files', async () => {
+    test('names a few refused files', async () => {
         await install();
-        await share(...several(4, cutOff), image(1));
+        await share(...several(3, cutOff), image(1));
         expect(stored()).toHaveLength(1);
         expect(report()).toHaveTextContent(
-            /^Added 1 – expires in 24h“1.heic” could not.*“4.heic”/s
+            /^Added 1 – expires in 24h“1.heic” could not.*“3.heic”/s
         );
         expect(screen.queryByText('See all')).toBeNull();
     });
@@ -59,6 +59,17 @@ describe('the report', () => {
         expect(screen.getByTestId('sheet')).toHaveTextContent(
             /“1.heic” could not.*“5.heic” could/s
         );
+    });
+
+    test('leaves it to a sheet to give a name that would fill the screen', async () => {
+        const name = '駐車🅿'.repeat(80);
+        await install();
+        await share(cutOff(name));
+        expect(report()).toHaveTextContent(/^Nothing was added“[駐車🅿]{99}…See all$/u);
+        await tap('See all');
+        expect(screen.getByTestId('sheet')).toHaveTextContent(`“${name}.heic” could not be read`, {
+            exact: false,
+        });
     });
 
     test('keeps a refusal through the next share, and starts afresh once it is read', async () => {
