@@ -2,20 +2,24 @@ import { cx } from 'class-variance-authority';
 import Bell from 'lucide-react-native/icons/bell';
 import BellOff from 'lucide-react-native/icons/bell-off';
 import BellRing from 'lucide-react-native/icons/bell-ring';
-import type { ReactNode } from 'react';
-import { Pressable, View } from 'react-native';
+import { type ReactNode, useState } from 'react';
+import { type LayoutChangeEvent, Pressable, View } from 'react-native';
 import { Glyph } from '@/components/glyph';
 import { Label } from '@/components/label';
 import { Thumbnail } from '@/components/thumbnail';
 import type { Reminder } from '@/core/records/schema';
 import type { RemindedEntry } from '@/core/rules/meter';
 import { useCoreState } from '@/stores/core';
+import { typeScale } from '@/theme/tokens';
 import { cancelReminder } from '../commands';
 import { useReminderState } from '../hooks/use-reminder-state';
 import { EndTime, TimeLeft, TimeSince } from './reminder-clocks';
 
 /** Any larger, and the pill would hide the viewfinder. */
 export const TEXT_LIMIT = { maxFontSizeMultiplier: 1.5 };
+
+/** A second line taller than this is in text so large that the buttons may need their own row. */
+const LARGE_LINE = 1.15 * typeScale.note[1];
 
 const left = (time: string) => `${time} left`;
 
@@ -41,7 +45,7 @@ function DoneButton({ reminder }: { reminder: Reminder }) {
             role="button"
             aria-label="Done with this reminder"
             onPress={() => cancelReminder(reminder)}
-            className="justify-center pr-1.5 active:opacity-60"
+            className="min-h-12 justify-center pr-1.5 active:opacity-60"
         >
             <View className="rounded-full bg-white px-2.5 py-2">
                 <Label size="chip" tone={null} className="text-urgent" {...TEXT_LIMIT}>
@@ -78,8 +82,19 @@ export function Meter({ entry, testID, calm, onOpen, className, end }: Props) {
     const quiet = { size: 'note', tone: urgent ? 'white' : 'muted', ...TEXT_LIMIT } as const;
     const When = ended ? TimeSince : EndTime;
     const last = end?.(urgent);
+    const [large, setLarge] = useState(false);
+    const measure = ({ nativeEvent }: LayoutChangeEvent) => {
+        if (nativeEvent.layout.height > LARGE_LINE) setLarge(true);
+    };
     return (
-        <View className={cx('flex-row rounded-3xl', ground, className)}>
+        <View
+            className={cx(
+                'flex-row justify-end rounded-3xl',
+                large && 'flex-wrap',
+                ground,
+                className
+            )}
+        >
             <Pressable
                 testID={testID}
                 role="button"
@@ -97,7 +112,7 @@ export function Meter({ entry, testID, calm, onOpen, className, end }: Props) {
                     ) : (
                         <TimeLeft fireAt={fireAt} phrase={left} {...strong} />
                     )}
-                    <View className="flex-row gap-1">
+                    <View className="flex-row gap-1" onLayout={measure}>
                         <When fireAt={fireAt} className="max-w-full shrink-0" {...quiet} />
                         {scrap.note && (
                             <Label numberOfLines={1} className="shrink" {...quiet}>
@@ -107,8 +122,10 @@ export function Meter({ entry, testID, calm, onOpen, className, end }: Props) {
                     </View>
                 </View>
             </Pressable>
-            {ended && <DoneButton reminder={reminder} />}
-            {last}
+            <View className={cx('flex-row', large && 'py-1.5')}>
+                {ended && <DoneButton reminder={reminder} />}
+                {last}
+            </View>
         </View>
     );
 }
