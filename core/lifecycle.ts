@@ -4,7 +4,7 @@ import type { Context } from './context';
 import { createReconciler } from './reconcile';
 import { NewerFormat } from './records/codec';
 import { lastCallTime } from './rules/last-call';
-import { standingReminder } from './rules/reminders';
+import { remindedEntries } from './rules/meter';
 import { MINUTE } from './rules/units';
 
 const SWEEP_EVERY = MINUTE;
@@ -48,11 +48,11 @@ export function createLifecycle(ctx: Context) {
             if (at < next && at > since) next = at;
         };
         ctx.undoable.forEach(wakeBy);
-        for (const entry of entries.values()) {
-            wakeBy(entry.scrap.expiresAt);
-            if (settings.lastCallEnabled) wakeBy(lastCallTime(entry.scrap));
-            const reminder = standingReminder(entry);
-            if (!reminder) continue;
+        for (const { scrap } of entries.values()) {
+            wakeBy(scrap.expiresAt);
+            if (settings.lastCallEnabled) wakeBy(lastCallTime(scrap));
+        }
+        for (const { reminder } of remindedEntries(entries.values())) {
             wakeBy(reminder.alertAt);
             wakeBy(reminder.fireAt);
         }

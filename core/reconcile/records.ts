@@ -2,7 +2,8 @@ import type { Context } from '../context';
 import { type Entry, type Reminder, withReminderFields } from '../records/schema';
 import { lastCalls } from '../rules/last-call';
 import { isLive } from '../rules/lifetime';
-import { NO_COUNTDOWN, standingReminder, stateAt } from '../rules/reminders';
+import { remindedEntries } from '../rules/meter';
+import { NO_COUNTDOWN, stateAt } from '../rules/reminders';
 
 /** The stored entries, and those planned for shots in flight. */
 export function entriesWithShots({ state, shots }: Context): Entry[] {
@@ -26,9 +27,9 @@ export function patchReminder(ctx: Context, { id, scrapId }: Reminder, change: P
 /** Inside a turn: stores which alerts have had their time, and which countdowns are over. */
 export async function recordProgress(ctx: Context, now: number): Promise<void> {
     const { entries, settings } = ctx.state.getState();
-    for (const entry of entries.values()) {
-        const reminder = standingReminder(entry);
-        if (!reminder || !isLive(entry.scrap, now)) continue;
+    for (const entry of remindedEntries(entries.values())) {
+        const { scrap, reminder } = entry;
+        if (!isLive(scrap, now)) continue;
         const state = stateAt(reminder, now);
         const over = state === 'done';
         if (state === reminder.state && !(over && reminder.liveActivityId !== null)) continue;

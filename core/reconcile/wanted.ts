@@ -4,7 +4,8 @@ import type { Entry, Reminder, Scrap, Settings } from '../records/schema';
 import { lastCalls } from '../rules/last-call';
 import { isLive } from '../rules/lifetime';
 import { type ButtonKind, GRID_LINK, linkButton, scrapLink } from '../rules/links';
-import { reminderTitle, runningReminder, standingReminder, stateAt } from '../rules/reminders';
+import { remindedEntries } from '../rules/meter';
+import { reminderTitle, runningReminder, stateAt } from '../rules/reminders';
 import { MINUTE } from '../rules/units';
 
 interface Alert {
@@ -59,13 +60,9 @@ const soonestFirst = (a: Alert, b: Alert) => a.at - b.at;
 
 /** The alerts that the records call for, those that matter most first. */
 export function wantedAlerts(entries: readonly Entry[], settings: Settings, now: number): Alert[] {
-    const ofReminders: Alert[] = [];
-    for (const entry of entries) {
-        const reminder = standingReminder(entry);
-        if (reminder && isLive(entry.scrap, now)) {
-            ofReminders.push(...reminderAlerts(entry.scrap, reminder, now));
-        }
-    }
+    const ofReminders = remindedEntries(entries).flatMap(({ scrap, reminder }) =>
+        isLive(scrap, now) ? reminderAlerts(scrap, reminder, now) : []
+    );
     return [...ofReminders.sort(soonestFirst), ...lastCallAlerts(entries, settings, now)];
 }
 
@@ -73,7 +70,7 @@ export function wantedAlerts(entries: readonly Entry[], settings: Settings, now:
 export function wantedCountdowns(entries: readonly Entry[], settings: Settings, now: number) {
     const wanted: { reminder: Reminder; countdown: Countdown }[] = [];
     if (!settings.liveCountdownEnabled) return wanted;
-    for (const entry of entries) {
+    for (const entry of remindedEntries(entries)) {
         const { scrap } = entry;
         const reminder = runningReminder(entry, now);
         if (!reminder || !isLive(scrap, now)) continue;
