@@ -1,6 +1,5 @@
 import { expect } from '@playwright/test';
 import { HOUR, span, test } from './support/app';
-import { drop } from './support/drop';
 import { middleOf, within } from './support/touch';
 
 /** The worst double tap: its second half lands squarely on a control that the first brought up. */
@@ -20,17 +19,10 @@ const sheetGone = (app) => () => expect(app.part('sheet')).toBeHidden();
 
 const lifetimeOf = ({ scrap }) => span(scrap.createdAt, scrap.expiresAt);
 
-async function openAPhoto(app) {
+async function openAPhoto(app, chip) {
     await app.install();
-    await app.shoot();
+    await app.shoot(chip);
     await app.tap('capture-toast');
-}
-
-async function addPhotos(app, count) {
-    const bytes = await app.page.screenshot({ clip: { x: 0, y: 0, width: 40, height: 40 } });
-    await drop(app.page, Array(count).fill({ name: 'a.png', bytes }));
-    await expect(app.part('import-toast')).toContainText(`Added ${count}`);
-    await app.tap('import-toast');
 }
 
 test('a second tap does not press what a closing sheet uncovers', async ({ app }) => {
@@ -52,9 +44,18 @@ test('a second tap does not press what a sheet brings', async ({ app }) => {
     expect((await app.stored())[0].reminder).toBeNull();
 });
 
+test('double taps on Change and on Custom leave a 2h reminder as it is', async ({ app }) => {
+    await openAPhoto(app, 'remind-2h');
+    await doubleTap(app, 'reminder-change', app.part('reminder-in-60'), sheetIn(app));
+    await doubleTap(app, app.button('Custom'), app.part('custom-set'), sheetIn(app));
+    await expect(app.part('custom-set')).toBeVisible();
+    const [{ scrap, reminder }] = await app.stored();
+    expect(span(scrap.createdAt, reminder.fireAt)).toBe(2 * HOUR);
+});
+
 test('a second tap does not press what a screen brings', async ({ app }) => {
     await app.install();
-    await addPhotos(app, 1);
+    await app.addPhotos(1);
     await doubleTap(app, 'scrap-tile', app.part('detail-extend'));
     await doubleTap(app, 'detail-back', app.tiles);
     expect((await app.stored()).map(lifetimeOf)).toEqual([24 * HOUR]);
@@ -71,7 +72,7 @@ test('a second tap does not press a new toast, and the shutter takes both', asyn
 
 test('lifting the finger after a long press does nothing to the menu', async ({ app }) => {
     await app.install();
-    await addPhotos(app, 15);
+    await app.addPhotos(15);
     // Over the backdrop, and over each of the rows that the menu covers.
     for (const tile of [1, 10, 13]) {
         await app.longPress(app.tiles.nth(tile));
@@ -88,7 +89,7 @@ test('lifting the finger after a long press does nothing to the menu', async ({ 
 test('three taps delete them all, and one brings them back', async ({ app, page }) => {
     await page.clock.setFixedTime(Date.now());
     await app.install();
-    await addPhotos(app, 15);
+    await app.addPhotos(15);
     const before = await app.stored();
     await within(page, 3000, async () => {
         for (const id of ['scraps-select', 'selection-all', 'selection-delete']) await app.tap(id);

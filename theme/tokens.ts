@@ -38,7 +38,6 @@ export const fixedColors = {
     rim: '#55555A',
     charcoal: '#2A2A2D',
     scrim: 'rgba(0, 0, 0, 0.66)',
-    shade: 'rgba(0, 0, 0, 0.42)',
     urgent: '#BA1A1A',
     blue: '#112FED',
     orange: '#C75B00',

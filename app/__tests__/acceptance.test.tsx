@@ -1,6 +1,5 @@
 import { fireEvent, screen, within } from '@testing-library/react-native';
 import { NativeModules } from 'react-native';
-import { getAnimatedStyle } from 'react-native-reanimated';
 import { HOUR, MINUTE } from '@/core/rules/units';
 import { location } from '@/testing/native/location';
 import { shareSheet } from '@/testing/native/share-intent';
@@ -173,7 +172,7 @@ test('10. Share import', async () => {
     // `toBeVisible` reads only the first frame of a fade.
     const toast = screen.getByTestId('toast-pressable');
     expect(toast).toContainElement(screen.getByText('Added 2 – expires in 24h'));
-    expect(getAnimatedStyle(toast).opacity).toBe(1);
+    expect(toast.props.jestAnimatedStyle.value.opacity).toBe(1);
     expect(tiles()).toHaveLength(2);
     const scraps = stored().map(({ scrap }) => scrap);
     expect(scraps).toMatchObject(Array(2).fill({ source: 'share', expiresAt }));
