@@ -1,3 +1,4 @@
+import { withdrawSheet } from '@/components/sheet';
 import { showToast } from '@/components/toast';
 import { isLive } from '@/core/rules/lifetime';
 import { type LinkTarget, linkTarget } from '@/core/rules/links';
@@ -5,7 +6,6 @@ import type { CoreState } from '@/core/state';
 import { pressButton } from '@/features/reminders/press-button';
 import { core } from '@/stores/core';
 import { showScrap, showTab } from '@/stores/navigation';
-import { withdrawSheet } from '@/stores/sheet';
 import { when } from '@/stores/when';
 
 const isLoaded = ({ storage }: CoreState) => storage === 'ready';

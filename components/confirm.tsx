@@ -1,7 +1,7 @@
 import type { ComponentProps } from 'react';
 import { View } from 'react-native';
-import { closeSheet, openSheet, type SheetContent } from '@/stores/sheet';
 import { TextButton } from './buttons';
+import { closeSheet, openSheet, type SheetContent } from './sheet';
 
 interface Question extends Omit<SheetContent, 'body'> {
     yes: Pick<ComponentProps<typeof TextButton>, 'label' | 'kind' | 'testID'> & { run(): void };

@@ -1,10 +1,10 @@
 import { cx } from 'class-variance-authority';
 import type { LucideIcon } from 'lucide-react-native';
 import { Pressable, View } from 'react-native';
-import { closeSheet, openSheet, type SheetContent } from '@/stores/sheet';
 import { TextButton } from './buttons';
 import { Glyph } from './glyph';
 import { Label } from './label';
+import { closeSheet, openSheet, type SheetContent } from './sheet';
 
 export interface MenuItem {
     label: string;

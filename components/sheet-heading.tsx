@@ -2,8 +2,8 @@ import { useEffect } from 'react';
 import { View } from 'react-native';
 import { Expired } from '@/core/errors';
 import { useLiveEntry } from '@/stores/core';
-import { closeSheet, type SheetContent, useSheet } from '@/stores/sheet';
 import { Label } from './label';
+import { closeSheet, type SheetContent, useSheet } from './sheet';
 import { Thumbnail } from './thumbnail';
 import { showToast } from './toast';
 

@@ -1,8 +1,8 @@
 import { fireEvent, screen } from '@testing-library/react-native';
 import { StyleSheet } from 'react-native';
+import { openSheet } from '@/components/sheet';
 import { HOUR } from '@/core/rules/units';
 import { core } from '@/stores/core';
-import { openSheet } from '@/stores/sheet';
 import { emitLink, setAppState } from '@/testing/native/app-state';
 import { camera } from '@/testing/native/camera';
 import { notifications } from '@/testing/native/notifications';

@@ -1,8 +1,8 @@
 import { saveSettings } from '@/commands/settings';
 import { askFirst } from '@/components/confirm';
+import { useSheet } from '@/components/sheet';
 import { showFailure } from '@/components/toast';
 import { core } from '@/stores/core';
-import { useSheet } from '@/stores/sheet';
 
 export const askForAlerts = () => core().requestAlerts().catch(showFailure('Alerts not turned on'));
 

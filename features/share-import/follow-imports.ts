@@ -1,10 +1,10 @@
+import { withdrawSheet } from '@/components/sheet';
 import { hideToast, showToast } from '@/components/toast';
 import { SECOND } from '@/core/rules/units';
 import type { ImportReport } from '@/core/state';
 import { core } from '@/stores/core';
 import { useInForeground } from '@/stores/foreground';
 import { services } from '@/stores/services';
-import { withdrawSheet } from '@/stores/sheet';
 import { progressToast, reportToast } from './import-toasts';
 
 /** After this long a plain confirmation has been read, and the next share is counted afresh. */

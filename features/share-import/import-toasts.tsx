@@ -1,9 +1,9 @@
 import { Label } from '@/components/label';
+import { openSheet } from '@/components/sheet';
 import type { Toast } from '@/components/toast';
 import { addedText } from '@/core/rules/added-text';
 import type { CoreState, ImportReport } from '@/core/state';
 import { screenInView, showTab } from '@/stores/navigation';
-import { openSheet } from '@/stores/sheet';
 
 /** A toast cannot scroll, so problems that take more characters than this go in a sheet. */
 const TOAST_LENGTH = 180;

@@ -1,5 +1,5 @@
 import { LifetimeChoices } from '@/commands/lifetime-choices';
-import { closeSheet, openSheet } from '@/stores/sheet';
+import { closeSheet, openSheet } from '@/components/sheet';
 
 export function openLifetimeSheet(): void {
     openSheet({

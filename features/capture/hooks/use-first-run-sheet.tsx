@@ -2,8 +2,14 @@ import { useEffect } from 'react';
 import { LifetimeChoices } from '@/commands/lifetime-choices';
 import { saveSettings } from '@/commands/settings';
 import { TextButton } from '@/components/buttons';
+import {
+    closeSheet,
+    openSheet,
+    type SheetContent,
+    useSheet,
+    withdrawSheet,
+} from '@/components/sheet';
 import { useCoreState } from '@/stores/core';
-import { closeSheet, openSheet, type SheetContent, useSheet, withdrawSheet } from '@/stores/sheet';
 
 const QUESTION: SheetContent = {
     title: 'How long should new photos last?',

@@ -5,6 +5,7 @@ import { TextButton } from '@/components/buttons';
 import { Choices } from '@/components/choices';
 import { Label } from '@/components/label';
 import { timeOfDayText } from '@/components/moments';
+import { closeSheet, openSheet } from '@/components/sheet';
 import { untilNextMinute } from '@/components/use-time-of-day';
 import { MAX_REMINDER_MINUTES } from '@/core/records/schema';
 import { clampReminderMinutes, endOf, type ReminderTime } from '@/core/rules/reminders';
@@ -13,7 +14,6 @@ import { MINUTE } from '@/core/rules/units';
 import { minuteOfDay, nextTimeOfDay, wholeMinuteEnd } from '@/core/rules/until';
 import { useClock } from '@/stores/clock';
 import { useSettings } from '@/stores/core';
-import { closeSheet, openSheet } from '@/stores/sheet';
 import { useOutOfRangeText } from '../out-of-range';
 import { Wheel } from './wheel';
 

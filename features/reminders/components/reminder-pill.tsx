@@ -1,8 +1,8 @@
 import { useEffect } from 'react';
 import { Pressable, View } from 'react-native';
 import { Label } from '@/components/label';
+import { closeSheet, openSheet } from '@/components/sheet';
 import { showScrap } from '@/stores/navigation';
-import { closeSheet, openSheet } from '@/stores/sheet';
 import { useRemindersInSight } from '../hooks/use-reminders-in-sight';
 import { Meter, TEXT_LIMIT } from './meter';
 

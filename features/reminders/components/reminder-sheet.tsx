@@ -2,6 +2,7 @@ import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { TextButton } from '@/components/buttons';
 import { Label } from '@/components/label';
+import { closeSheet, openSheet } from '@/components/sheet';
 import { useTimeOfDay } from '@/components/use-time-of-day';
 import type { Entry, Reminder } from '@/core/records/schema';
 import {
@@ -12,7 +13,6 @@ import {
 } from '@/core/rules/reminders';
 import { spanText, spokenSpan } from '@/core/rules/time-left';
 import { MINUTE } from '@/core/rules/units';
-import { closeSheet, openSheet } from '@/stores/sheet';
 import { setReminder, topUpReminder } from '../commands';
 import { useReminderState } from '../hooks/use-reminder-state';
 import { openCustomSheet } from './custom-sheet';

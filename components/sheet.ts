@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { AppState } from 'react-native';
 import { create } from 'zustand';
-import { guardTaps } from './tap-guard';
+import { guardTaps } from '@/stores/tap-guard';
 
 export interface SheetContent {
     title: string;
