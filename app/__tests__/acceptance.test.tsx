@@ -173,6 +173,8 @@ test('10. Share import', async () => {
     const toast = screen.getByTestId('toast-pressable');
     expect(toast).toContainElement(screen.getByText('Added 2 – expires in 24h'));
     expect(toast.props.jestAnimatedStyle.value.opacity).toBe(1);
+    // A share opens the app on Android alone. On iOS the user came for something else.
+    if (isIos) await tap('View');
     expect(tiles()).toHaveLength(2);
     const scraps = stored().map(({ scrap }) => scrap);
     expect(scraps).toMatchObject(Array(2).fill({ source: 'share', expiresAt }));
