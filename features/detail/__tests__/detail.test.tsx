@@ -1,6 +1,7 @@
 import { fireEvent, screen, within } from '@testing-library/react-native';
 import { Linking, Platform, Share } from 'react-native';
 import { DAY, HOUR, MINUTE } from '@/core/rules/units';
+import { camera } from '@/testing/native/camera';
 import { location } from '@/testing/native/location';
 import { system } from '@/testing/native/system';
 import {
@@ -92,6 +93,11 @@ test('a double tap saves one copy, and another can be asked for', async () => {
     expect(screen.getByTestId('toast')).toHaveTextContent(/^Already saved/);
     await tap('Save again');
     expect(system.assets).toHaveLength(2);
+});
+
+test('a shot keeps the EXIF time by which Photos files a saved copy', async () => {
+    await openNewScrap();
+    expect(camera.options).toMatchObject(isIos ? { exif: true } : { skipProcessing: true });
 });
 
 test('a refused save changes nothing, and links to Settings', async () => {
