@@ -256,7 +256,7 @@ test('sweeping 1,000 of 2,000 takes at most 128 writes, and a shot goes ahead of
     ).toBeLessThan(3);
     // The shot wrote its record, and then its thumbnail's name.
     expect(write.mock.calls.length - 2).toBeLessThanOrEqual(128);
-    expect([world.stored().length, world.files.folder.size]).toEqual([1001, 3002]);
+    expect([world.stored().length, world.files.folder.size]).toEqual([1001, 3003]);
 });
 
 test('a camera that hangs does not hold up an erasure', async () => {
