@@ -1,4 +1,4 @@
-import { useEffect, useState } from 'react';
+import { memo, useEffect, useState } from 'react';
 import { View } from 'react-native';
 import { ClearOfToasts } from '@/components/clear-of-toasts';
 import { RemindStrip } from '@/features/reminders/components/remind-strip';
@@ -12,7 +12,21 @@ import { PreviewHeader } from './preview-header';
 import { ShutterRow } from './shutter-row';
 import type { FlashProps } from './side-buttons';
 import { Viewfinder } from './viewfinder';
-import { createZoom, PinchArea, ZoomButton } from './zoom';
+import { createZoom, PinchArea, type Zoom, ZoomButton } from './zoom';
+
+const Overlay = memo(function Overlay({ zoom, ...flash }: FlashProps & { zoom: Zoom }) {
+    return (
+        <>
+            <PreviewHeader {...flash} />
+            {/* Under the flash. Above the chips it would lift each toast over the subject. */}
+            <ZoomButton zoom={zoom} className="absolute right-3 top-16" />
+            <ClearOfToasts pointerEvents="box-none" className="gap-2">
+                <LowSpaceWarning />
+                <RemindStrip />
+            </ClearOfToasts>
+        </>
+    );
+});
 
 interface Props extends FlashProps {
     /** Null while the system is being asked. */
@@ -44,13 +58,7 @@ export function LiveCamera({ allowed, inUse, flash, onFlash, onShot, onRetry }: 
                 <PinchArea zoom={zoom}>
                     {(by) => allowed && <Viewfinder flash={flash} zoom={by} onStatus={report} />}
                 </PinchArea>
-                <PreviewHeader flash={flash} onFlash={onFlash} />
-                {/* Under the flash. Above the chips it would lift each toast over the subject. */}
-                <ZoomButton zoom={zoom} className="absolute right-3 top-16" />
-                <ClearOfToasts pointerEvents="box-none" className="gap-2">
-                    <LowSpaceWarning />
-                    <RemindStrip />
-                </ClearOfToasts>
+                <Overlay zoom={zoom} flash={flash} onFlash={onFlash} />
             </View>
             <ShutterRow
                 onShoot={inUse && status.is === 'ready' ? () => onShot(shoot(status.take)) : null}

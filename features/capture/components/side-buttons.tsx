@@ -2,6 +2,7 @@ import { cx } from 'class-variance-authority';
 import Hourglass from 'lucide-react-native/icons/hourglass';
 import Zap from 'lucide-react-native/icons/zap';
 import ZapOff from 'lucide-react-native/icons/zap-off';
+import { memo } from 'react';
 import { Pressable } from 'react-native';
 import { Glyph } from '@/components/glyph';
 import { Label } from '@/components/label';
@@ -10,7 +11,7 @@ import { MINUTE } from '@/core/rules/units';
 import { useCoreState } from '@/stores/core';
 import { openLifetimeSheet } from './lifetime-sheets';
 
-export function LifetimeButton() {
+export const LifetimeButton = memo(function LifetimeButton() {
     const lifetime = useCoreState(({ storage, settings }) =>
         storage === 'ready' ? settings.defaultLifetimeMinutes * MINUTE : null
     );
@@ -30,7 +31,7 @@ export function LifetimeButton() {
             </Label>
         </Pressable>
     );
-}
+});
 
 export interface FlashProps {
     flash: boolean;

@@ -16,7 +16,7 @@ const ACTIONS = Object.keys(STEPS).map((name) => ({ name }));
 /** A store, so that a pinch renders the viewfinder alone. */
 export const createZoom = () => createStore<number>(() => 1);
 
-type Zoom = ReturnType<typeof createZoom>;
+export type Zoom = ReturnType<typeof createZoom>;
 
 const zoomTo = (zoom: Zoom, wanted: number) =>
     zoom.setState(Math.min(MOST, Math.max(1, wanted)), true);
