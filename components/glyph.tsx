@@ -1,4 +1,5 @@
 import type { LucideIcon } from 'lucide-react-native';
+import { memo } from 'react';
 import { usePalette } from '@/theme/theme-scope';
 import { fixedColors } from '@/theme/tokens';
 import type { Tone } from './label';
@@ -14,8 +15,9 @@ interface Props {
 }
 
 /** Decoration only: the control around it carries the spoken label. */
-export function Glyph({ icon: Shape, size = 24, tone = 'ink', strokeWidth = 2 }: Props) {
+export const Glyph = memo(function Glyph(props: Props) {
+    const { icon: Shape, size = 24, tone = 'ink', strokeWidth = 2 } = props;
     const palette = usePalette();
     const color = tone === 'white' ? fixedColors.white : palette[tone];
     return <Shape aria-hidden size={size} color={color} strokeWidth={strokeWidth} style={WHOLE} />;
-}
+});
