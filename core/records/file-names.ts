@@ -22,7 +22,7 @@ export const photoName = ({ id, createdAt, source, extension }: PhotoFile) =>
 /** A shared file that is whole, and waits to be examined. */
 export const inboxName = (id: string, receivedAt: number) => `${id}.${receivedAt}.inbox`;
 
-export interface InboxFile {
+interface InboxFile {
     id: string;
     receivedAt: number;
     /** As release 1.0.0 named it, with more fields and no marker beside it. */
