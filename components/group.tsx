@@ -1,7 +1,14 @@
 import { cx } from 'class-variance-authority';
 import type { LucideIcon } from 'lucide-react-native';
 import type { ReactNode } from 'react';
-import { Platform, Pressable, Switch, type SwitchProps, View } from 'react-native';
+import {
+    Platform,
+    Pressable,
+    Switch,
+    type SwitchProps,
+    useWindowDimensions,
+    View,
+} from 'react-native';
 import { fixedColors } from '@/theme/tokens';
 import { Glyph } from './glyph';
 import { Label } from './label';
@@ -41,17 +48,20 @@ interface RowProps {
 }
 
 export function GroupRow({ icon, tile, title, end, children }: RowProps) {
+    // Under large text, `end` drops below the title before a word would break.
+    const large = useWindowDimensions().fontScale > 1.5;
     return (
         <View className="min-h-12 justify-center gap-3 bg-card px-4 py-3">
             <View className="flex-row items-center gap-3">
                 <View className={cx('h-6 w-6 items-center justify-center rounded-md', TILES[tile])}>
                     <Glyph icon={icon} size={15} tone="white" />
                 </View>
-                <View className="flex-1 flex-row flex-wrap justify-between gap-x-3">
-                    <Label className="max-w-full">{title}</Label>
-                    {typeof end === 'string' && <Label tone="muted">{end}</Label>}
+                <View className="flex-1 flex-row flex-wrap items-center gap-3">
+                    <Label className={cx('grow web:min-w-min', large ? 'basis-full' : 'basis-0')}>
+                        {title}
+                    </Label>
+                    {typeof end === 'string' ? <Label tone="muted">{end}</Label> : end}
                 </View>
-                {typeof end !== 'string' && end}
             </View>
             {children}
         </View>
