@@ -1,5 +1,7 @@
+import { View } from 'react-native';
+import { TextButton } from '@/components/buttons';
 import { Label } from '@/components/label';
-import { openSheet } from '@/components/sheet';
+import { closeSheet, openSheet } from '@/components/sheet';
 import type { Toast } from '@/components/toast';
 import { addedText } from '@/core/rules/added-text';
 import type { CoreState, ImportReport } from '@/core/state';
@@ -19,7 +21,12 @@ function summaryOf(problems: string[]): string | undefined {
 
 function actionFor({ added, problems }: ImportReport): Toast['action'] {
     if (!fitToast(problems)) {
-        const body = <Label size="detail">{problems.join('\n\n')}</Label>;
+        const body = (
+            <View className="gap-4">
+                <Label size="detail">{problems.join('\n\n')}</Label>
+                <TextButton label="Close" onPress={closeSheet} />
+            </View>
+        );
         return { label: 'See all', run: () => openSheet({ title: 'Not added', body }) };
     }
     const outOfSight = added.length > 0 && screenInView() !== 'Scraps';
