@@ -27,7 +27,7 @@ function TileButton({ entry, children }: { entry: Entry; children: ReactNode }) 
     ];
     // A browser's voice control looks for the visible text in the name.
     if (Platform.OS === 'web') {
-        spoken.push(scrap.savedToLibrary && 'Saved', scrap.note, badgeText(left));
+        spoken.push(scrap.savedToLibrary && 'Saved', badgeText(left), scrap.note);
     }
     return (
         <Pressable
@@ -44,12 +44,10 @@ function TileButton({ entry, children }: { entry: Entry; children: ReactNode }) 
             className="aspect-square bg-edge p-[0.5px] active:opacity-70"
         >
             {children}
-            <View className="absolute inset-x-1 bottom-1 gap-0.5">
+            <View className="absolute inset-x-1 bottom-1 flex-row flex-wrap-reverse items-center gap-0.5">
+                <TimeBadge left={left} />
+                {reminded && <BellMark />}
                 {scrap.note && <NoteMark note={scrap.note} />}
-                <View className="flex-row flex-wrap-reverse items-center gap-0.5">
-                    <TimeBadge left={left} />
-                    {reminded && <BellMark />}
-                </View>
             </View>
             {selecting && <SelectionMark selected={selected} />}
         </Pressable>

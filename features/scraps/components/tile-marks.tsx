@@ -44,12 +44,15 @@ export function SavedMark() {
     );
 }
 
+/** It takes a line of its own. */
 export function NoteMark({ note }: { note: string }) {
     return (
-        <View testID="scrap-note" className={cx(PILL, 'max-w-full self-start bg-charcoal')}>
-            <Label numberOfLines={1} className="shrink" {...SIDE_TEXT}>
-                {note}
-            </Label>
+        <View className="w-full">
+            <View testID="scrap-note" className={cx(PILL, 'max-w-full self-start bg-charcoal')}>
+                <Label numberOfLines={1} className="shrink" {...SIDE_TEXT}>
+                    {note}
+                </Label>
+            </View>
         </View>
     );
 }
