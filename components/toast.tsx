@@ -16,6 +16,8 @@ import { ToastCard, type ToastContent } from './toast-card';
 export interface Toast extends ToastContent {
     /** Stays until it is replaced. */
     lasting?: boolean;
+    /** It tells of a photo, and goes when Detail opens, which says the same. */
+    preview?: boolean;
     /** Runs when it times out or the user puts it away, and not when it is replaced. */
     onRead?(): void;
 }
@@ -64,12 +66,19 @@ function show(slot: Slot, content: Toast, duration: number): void {
     );
 }
 
+let isPreview = false;
+
 export function showToast(content: Toast): void {
+    isPreview = content.preview === true && !content.problem;
     const seconds = content.lasting ? Number.POSITIVE_INFINITY : content.problem ? 10 : 4;
     show('message', content, seconds * SECOND);
 }
 
 export const hideToast = () => hide('message');
+
+export function hidePreviewToast(): void {
+    if (isPreview) hideToast();
+}
 
 /** Offers Undo up to the time `until`, or until the app is left. */
 export function showUndoToast(content: ToastContent, until: number, run: () => void): void {

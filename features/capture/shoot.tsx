@@ -29,6 +29,7 @@ function confirm({ scrap }: Entry, time: ReminderTime | undefined): void {
     const { id, createdAt, expiresAt } = scrap;
     const toast = {
         testID: 'capture-toast',
+        preview: true,
         text: `Expires in ${spanText(expiresAt - createdAt)}`,
         picture: <Thumbnail id={id} className="h-11 w-11 rounded-lg" />,
         action: { label: 'View', run: () => showScrap(id) },

@@ -191,3 +191,14 @@ test('the last shot stays beside the shutter for as long as it lives', async () 
     await pass(1);
     expect(part('last-shot')).toBeNull();
 });
+
+test.each(['last-shot', 'reminder-pill'])(
+    'a shot’s toast does not cover the photo that %s opens',
+    async (id) => {
+        await shoot('remind-2h');
+        expect(part('capture-toast')).not.toBeNull();
+        await tap(id);
+        expect(part('detail-image')).not.toBeNull();
+        expect(part('capture-toast')).toBeNull();
+    }
+);
