@@ -63,6 +63,10 @@ jest.mock('@shopify/flash-list/dist/recyclerview/utils/measureLayout', () => {
     };
 });
 
+// The app logs each refusal by a fake. Those would bury the libraries' warnings, which are text.
+const { warn } = console;
+console.warn = (first, ...rest) => first instanceof Error || warn(first, ...rest);
+
 beforeEach(() => {
     endProcess();
     const fakes = [disk, keyValues, camera, manipulator, display, notifications, location, system];
