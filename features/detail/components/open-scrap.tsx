@@ -4,7 +4,6 @@ import { useSharedValue } from 'react-native-reanimated';
 import { ClearOfToasts } from '@/components/clear-of-toasts';
 import type { Entry } from '@/core/records/schema';
 import { coordinatesOf } from '@/core/rules/place';
-import { standingReminder } from '@/core/rules/reminders';
 import { ReminderCard } from '@/features/reminders/components/reminder-card';
 import { useKeyboardUp } from '../hooks/use-keyboard-up';
 import { useLingered } from '../hooks/use-lingered';
@@ -95,7 +94,7 @@ export function OpenScrap({ entry, onTurn, onBack }: Props) {
                             <Caption scrap={scrap} />
                             {!typing && (
                                 <>
-                                    {standingReminder(entry) && <ReminderCard entry={entry} />}
+                                    <ReminderCard entry={entry} />
                                     <ExpiryRow scrap={scrap} />
                                     <LocationCard
                                         key={scrap.id}
